@@ -5,7 +5,6 @@ import { addDays, dayOf, instantAt, timeOf } from './calendar'
 import { CYCLES } from './model'
 import { centsToYuan, formatMoney, yuanToCents } from './money'
 import { dueAtSigningCents, rentPeriods } from './rent'
-import { usageAcross, usageCostCents } from './usage'
 
 const seeded = { seed: 7, numRuns: 300 }
 
@@ -88,18 +87,5 @@ describe('rent periods', () => {
       expect(totals[0]).toBe(totals[1])
     })
     fc.assert(property, seeded)
-  })
-})
-
-describe('usage', () => {
-  test('leaves out the fall when a meter is replaced', () => {
-    expect(usageAcross([100, 110, 2, 5])).toBe(13)
-    expect(usageAcross([0.1, 0.3, 0.6])).toBe(0.5)
-    expect(usageAcross([])).toBe(0)
-  })
-
-  test('costs round half-up to the cent', () => {
-    expect(usageCostCents(usageAcross([100, 112.5]), 60)).toBe(750)
-    expect(usageCostCents(1.005, 100)).toBe(101)
   })
 })

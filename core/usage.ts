@@ -1,4 +1,5 @@
 import { DAY_MS, dayOf, type Day } from './calendar'
+import { stepsOf, THOUSANDTHS, toThousandths, type Sample, type Step } from './meterSteps'
 import type { MeterKind } from './model'
 import { prorate } from './money'
 
@@ -17,51 +18,43 @@ export interface Metered {
   firstReading: Reading
   lastReading: Reading
   used: number
-  /** The readings fell on the way, so `used` is not last less first. */
+  /** The readings fell or leapt on the way, so `used` is not last less first. */
   meterReplaced: boolean
-}
-
-// Meters report at most three decimals, so sums are exact in thousandths.
-const THOUSANDTHS = 1000
-
-function toThousandths(value: number): number {
-  return Math.round(value * THOUSANDTHS)
-}
-
-/** What was used across readings in time order. A fall means a new meter and is left out. */
-export function usageAcross(readings: readonly number[]): number {
-  const values = readings.map(toThousandths)
-  const used = values.reduce(
-    (sum, value, i) => sum + Math.max(0, value - (values[i - 1] ?? value)),
-    0
-  )
-  return used / THOUSANDTHS
 }
 
 export function usageCostCents(used: number, pricePerUnitCents: number): number {
   return prorate(pricePerUnitCents, toThousandths(used), THOUSANDTHS)
 }
 
-/** Sums up one or more readings in time order, given the times of the first and the last. */
-export function meteredAcross(values: readonly number[], firstAt: string, lastAt: string): Metered {
+function readingOf({ sample: [value, atMs] }: Step): Reading {
+  return { value, readAt: new Date(atMs).toISOString() }
+}
+
+/**
+ * Sums up readings in time order; null if there are none. It stops short of a fall or leap that no
+ * use follows, since only the next period's readings can show whether that one was false.
+ */
+export function meteredAcross(kind: MeterKind, samples: readonly Sample[]): Metered | null {
+  const steps = stepsOf(kind, samples)
+  const lastUse = steps.findLastIndex(({ rise }) => rise)
+  const doubt = steps.findIndex(({ rise }, at) => rise === null && at > lastUse)
+  const settled = doubt < 0 ? steps : steps.slice(0, doubt)
+  const [first, last] = [settled[0], settled.at(-1)]
+  if (!first || !last) return null
   return {
-    firstReading: { value: values[0] ?? 0, readAt: firstAt },
-    lastReading: { value: values.at(-1) ?? 0, readAt: lastAt },
-    used: usageAcross(values),
-    meterReplaced: values.some((value, i) => value < (values[i - 1] ?? value))
+    firstReading: readingOf(first),
+    lastReading: readingOf(last),
+    used: settled.reduce((sum, { rise }) => sum + (rise ?? 0), 0) / THOUSANDTHS,
+    meterReplaced: settled.some(({ rise }) => rise === null)
   }
 }
 
 /** What was used on each day that has a step between readings. A reading at midnight ends a day. */
-export function usageByDay(readings: readonly { value: number; readAt: Date }[]): Map<Day, number> {
-  const valuesByDay = new Map<Day, number[]>()
-  readings.forEach(({ value, readAt }, i) => {
-    const previous = readings[i - 1]
-    if (!previous) return
-    const day = dayOf(new Date(readAt.getTime() - 1))
-    const values = valuesByDay.get(day)
-    if (values) values.push(value)
-    else valuesByDay.set(day, [previous.value, value])
-  })
-  return new Map([...valuesByDay].map(([day, values]) => [day, usageAcross(values)]))
+export function usageByDay(kind: MeterKind, samples: readonly Sample[]): Map<Day, number> {
+  const byDay = new Map<Day, number>()
+  for (const { sample, rise } of stepsOf(kind, samples).slice(1)) {
+    const day = dayOf(new Date(sample[1] - 1))
+    byDay.set(day, (byDay.get(day) ?? 0) + (rise ?? 0))
+  }
+  return new Map([...byDay].map(([day, thousandths]) => [day, thousandths / THOUSANDTHS]))
 }

@@ -19,6 +19,8 @@ export interface Progress {
 }
 
 export interface KnownBill extends StandingBill {
+  /** The time of its opening reading or, for an amount that the operator set, of its first day. */
+  meteredFrom: number
   meteredUntil: number | null
 }
 
@@ -37,6 +39,9 @@ export interface DueLease {
 export const uuidList = (ids: string[]): SQL => sql`${`{${ids.join()}}`}::text::uuid[]`
 
 const millis = (column: string): SQL => sql.raw(`round(date_part('epoch', ${column}) * 1000)`)
+
+const OPENED_AT = `coalesce((basis #>> '{firstReading,readAt}')::timestamptz,
+  period_start::timestamp at time zone 'Asia/Shanghai')`
 
 /**
  * Locks leases that have work due, passing over any that another instance or the console holds.
@@ -84,7 +89,7 @@ export async function loadLeases(tx: Database, ids: string[], now: Date): Promis
       (select json_agg(json_build_object(
           'type', type, 'periodStart', period_start, 'periodEnd', period_end,
           'amountCents', amount_cents, 'superseded', superseded, 'computed', basis is not null,
-          'meteredUntil', ${millis('metered_until')}))
+          'meteredFrom', ${millis(OPENED_AT)}, 'meteredUntil', ${millis('metered_until')}))
         from bills
         where contract_id = c.id
           and period_end >= case when p.rent_through is null or p.usage_through is null

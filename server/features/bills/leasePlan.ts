@@ -11,7 +11,7 @@ import type { Alert } from '../payments/alerts'
 import type { DueLease, Progress } from './dueLeases'
 import type { NewBill } from './store'
 
-/** All that the amount's column holds. Only a faulty meter comes near it. */
+/** All that the amount's column holds. Only a mistyped price comes near it. */
 const MAX_BILL_CENTS = 2 ** 31 - 1
 
 /** A finished period of water and electricity, and the readings that it needs. */
@@ -32,14 +32,15 @@ export interface LeasePlan {
 
 /** Where the lease's last bill of this kind left off. A waived bill counts, a superseded one not. */
 function accountedUntil(lease: DueLease, kind: MeterKind, period: UsagePeriod): number {
-  const marks = lease.bills
-    .filter(
-      (bill) => bill.type === kind && !bill.superseded && bill.periodStart <= period.periodEnd
-    )
+  const bills = lease.bills.filter((bill) => bill.type === kind)
+  const marks = bills
+    .filter((bill) => !bill.superseded && bill.periodStart <= period.periodEnd)
     .map((bill) => bill.meteredUntil ?? endOf(bill.periodEnd).getTime())
   const saved = lease.progress.meteredUntil[kind] ?? 0
+  // After a backdated termination, only what its superseded bills held is owed again.
   const outlivesLease = saved > endOf(lease.terms.endDate).getTime()
-  return Math.max(outlivesLease ? 0 : saved, ...marks)
+  const reopened = outlivesLease ? bills.filter((bill) => bill.superseded) : []
+  return Math.max(Math.min(saved, ...reopened.map((bill) => bill.meteredFrom)), ...marks)
 }
 
 /** One month at most, which bounds memory. A lease that is further behind is claimed again. */

@@ -121,13 +121,24 @@ test('usage without a tariff is raised, and waits for one', async () => {
   expect(await home.lines('electricity')).toEqual(['2027-04-01 2027-04-30 700 unpaid'])
 })
 
-test('a faulty meter’s absurd amount is raised, and holds up no other bill', async () => {
+test('false readings are not billed, also across the end of a month', async () => {
   const home = await metered()
-  await home.read({ '2027-03-01': 0, '2027-03-20': 99_999_999, '2027-03-31': 5, '2027-04-30': 7 })
+  await home.read({ '2027-03-01': 100, '2027-03-20': 99_999_999, '2027-03-30': 105 })
+  await home.read({ '2027-03-31T23:00': 0 })
+  await runOn('2027-04-01')
+  await home.read({ '2027-04-01T01:00': 106, '2027-04-30': 107 })
   await runOn('2027-05-01')
-  expect(await home.owed()).toEqual(['2027-04-30 200'])
+  expect(await home.owed()).toEqual(['2027-03-31 500', '2027-04-30 200'])
+})
+
+test('an absurd amount is raised, and holds up no other bill', async () => {
+  const home = await metered()
+  await home.price(2_000_000_000)
+  await home.read({ '2027-03-01': 0, '2027-03-31': 5, '2027-04-30': 6 })
+  await runOn('2027-05-01')
+  expect(await home.owed()).toEqual(['2027-04-30 2000000000'])
   expect((await billing.server.qiju('alerts')).output).toContain(
-    `${home.contract.id} was not billed ¥99,999,999.00`
+    `${home.contract.id} was not billed ¥100,000,000.00`
   )
 })
 
@@ -183,6 +194,22 @@ test('a backdated termination takes back the usage of later days', async () => {
   await home.terminate('2027-04-10')
   await runOn('2027-05-03')
   expect(await home.owed()).toEqual(['2027-03-31 1000', '2027-04-10 400'])
+})
+
+test.each([
+  ['2027-04-10', ['2027-04-10 400']],
+  ['2027-03-20', []]
+])('a termination backdated to %s leaves a free month free', async (lastDay, owed) => {
+  const home = await metered()
+  await home.price(0)
+  await home.read({ '2027-03-01': 0, '2027-03-15': 5, '2027-03-31': 10 })
+  await runOn('2027-04-01')
+  await home.price(100)
+  await home.read({ '2027-04-10': 14, '2027-04-30': 30 })
+  await runOn('2027-05-02')
+  await home.terminate(lastDay)
+  for (const day of ['2027-05-03', '2027-05-04']) await runOn(day)
+  expect(await home.owed()).toEqual(owed)
 })
 
 test.each([1, 2, 3])(

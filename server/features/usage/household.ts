@@ -80,7 +80,10 @@ export async function usageOf(
     .orderBy(readAt)
   const readings = [...opening, ...recent]
   const last = readings.at(-1)
-  const usedOn = usageByDay(readings)
+  const usedOn = usageByDay(
+    kind,
+    readings.map((reading) => [reading.value, reading.readAt.getTime()])
+  )
 
   return {
     current: last ? { value: last.value, readAt: last.readAt.toISOString() } : null,

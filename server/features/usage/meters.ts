@@ -1,3 +1,4 @@
+import type { Sample } from '@qiju/core/meterSteps'
 import type { MeterKind } from '@qiju/core/model'
 import { meteredAcross, type Metered } from '@qiju/core/usage'
 import { sql } from 'drizzle-orm'
@@ -15,21 +16,19 @@ export interface MeterSpan {
   until: number
 }
 
-type SpanRow = { values: number[] | null; first: number; last: number }
-
 /** What each span's meter counted, or null where it has no reading. Bills and the app share it. */
 export async function readMeters(db: Database, spans: MeterSpan[]): Promise<(Metered | null)[]> {
   if (spans.length === 0) return []
-  const { rows } = await db.execute<SpanRow>(sql`
-    select counted.*
+  const { rows } = await db.execute<{ kind: MeterKind; samples: Sample[] | null }>(sql`
+    select span.kind, counted.samples
     from rows from (
       json_to_recordset(${JSON.stringify(spans)}::text::json)
         as ("unitId" uuid, kind meter_kind, since float8, "from" float8, until float8)
     ) with ordinality as span (unit_id, kind, since, "from", until, position),
     lateral (
-      select json_agg(value order by read_at) as values,
-             round(date_part('epoch', min(read_at)) * 1000) as first,
-             round(date_part('epoch', max(read_at)) * 1000) as last
+      select json_agg(
+        json_build_array(value, round(date_part('epoch', read_at) * 1000)) order by read_at
+      ) as samples
       from meter_readings
       where unit_id = span.unit_id and kind = span.kind
         and read_at <= to_timestamp(span.until / 1000)
@@ -41,8 +40,5 @@ export async function readMeters(db: Database, spans: MeterSpan[]): Promise<(Met
           to_timestamp(span.since / 1000))
     ) as counted
     order by span.position`)
-  return rows.map(
-    ({ values, first, last }) =>
-      values && meteredAcross(values, new Date(first).toISOString(), new Date(last).toISOString())
-  )
+  return rows.map(({ kind, samples }) => meteredAcross(kind, samples ?? []))
 }
