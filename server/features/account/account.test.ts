@@ -2,7 +2,7 @@ import { addMs, DAY_MS } from '@qiju/core/calendar'
 import { eq } from 'drizzle-orm'
 import { afterAll, beforeAll, expect, test } from 'vitest'
 
-import { contracts, payments, users, viewings } from '@/db/schema'
+import { bills, contracts, meterReadings, payments, tariffs, users, viewings } from '@/db/schema'
 import { startTestServer, type TestServer } from '@/testing/server'
 
 import { openSession } from '../auth/sessions'
@@ -77,4 +77,29 @@ test('a former tenant can leave once all is paid, and the contract and payments 
     { status: 'succeeded' },
     { status: 'succeeded' }
   ])
+})
+
+test('a reading that arrives after the account has gone makes no bill', async () => {
+  server.clock.set(new Date('2027-03-10T10:00:00+08:00'))
+  const { tenant, contract, unit } = await server.make.lease({ startDate: '2027-03-01' })
+  const meter = { unitId: unit.id, kind: 'water' }
+  await server.db
+    .insert(tariffs)
+    .values({ buildingId: unit.buildingId, kind: 'water', pricePerUnitCents: 450 })
+  await server.db
+    .update(contracts)
+    .set({ status: 'terminated', terminatedOn: '2027-03-09' })
+    .where(eq(contracts.id, contract.id))
+  await server.sweep('bill-run')
+  const isOwn = eq(bills.contractId, contract.id)
+  await server.db.update(bills).set({ status: 'paid' }).where(isOwn)
+  expect((await tenant.api.delete('/me')).status).toBe(200)
+
+  await server.db.insert(meterReadings).values([
+    { ...meter, value: 1, readAt: new Date('2027-03-02') },
+    { ...meter, value: 3, readAt: new Date('2027-03-08') }
+  ])
+  server.clock.advance(DAY_MS)
+  await server.sweep('bill-run')
+  expect(await server.db.select().from(bills).where(isOwn)).toMatchObject([{ type: 'rent' }])
 })

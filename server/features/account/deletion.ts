@@ -4,6 +4,7 @@ import type { Database } from '@/db/database'
 import { only, takeTurn } from '@/db/helpers'
 import {
   areaBookings,
+  billingProgress,
   contracts,
   elevatorTokens,
   events,
@@ -73,14 +74,21 @@ export async function deleteAccount(services: Services, user: SignedInUser): Pro
   const { db, clock, realtime } = services
   const now = clock.now()
   const isThisUser = eq(users.id, user.id)
+  const ownLeases = db
+    .select({ id: contracts.id })
+    .from(contracts)
+    .where(eq(contracts.tenantId, user.id))
+  const isOwnProgress = inArray(billingProgress.contractId, ownLeases)
   const { tenants, cancelled } = await db.transaction(async (tx) => {
     // The turn waits for an invitation being accepted, and the lock for a contract being written.
     await takeTurn(tx, `moving-in:${user.id}`)
-    await requireNothingOpen(
-      tx,
-      only(await tx.select().from(users).where(isThisUser).for('update'))
-    )
+    const account = only(await tx.select().from(users).where(isThisUser).for('update'))
+    // Waits for a bill run that is at work on one of the leases.
+    await tx.select().from(billingProgress).where(isOwnProgress).for('update')
+    await requireNothingOpen(tx, account)
 
+    // Nobody could see or pay a bill for a reading that arrives from now on.
+    await tx.update(billingProgress).set({ nextOn: null }).where(isOwnProgress)
     await tx.update(users).set({ phone: null, name: '', deletedAt: now }).where(isThisUser)
     for (const table of [savedUnits, notices, elevatorTokens]) {
       await tx.delete(table).where(eq(table.userId, user.id))
