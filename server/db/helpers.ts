@@ -16,14 +16,14 @@ export function brokenConstraint(error: unknown): string | undefined {
     : undefined
 }
 
-/** Whether a query failed because PostgreSQL is down, restarting or out of connections. */
+/** Whether a query failed because PostgreSQL is down, frozen, restarting or out of connections. */
 export function isDatabaseOutage(thrown: unknown): boolean {
   const error = thrown instanceof DrizzleQueryError ? thrown.cause : thrown
   const { code = '', message = '' } = error as { code?: string; message?: string }
   return (
     /^(ECONNREFUSED|ECONNRESET|EPIPE|ETIMEDOUT|08\w{3}|53300|57P0\d)$/.test(code) ||
     // pg gives these no code.
-    /^Connection terminated|^timeout exceeded when trying to connect|is not queryable$/.test(
+    /^Connection terminated|^Query read timeout|^timeout exceeded when trying to connect|is not queryable$/.test(
       message
     )
   )

@@ -1,3 +1,4 @@
+import { MINUTE_MS } from '@qiju/core/calendar'
 import { drizzle, type NodePgDatabase } from 'drizzle-orm/node-postgres'
 import { migrate } from 'drizzle-orm/node-postgres/migrator'
 import pg from 'pg'
@@ -8,11 +9,24 @@ import { MIGRATIONS_DIR } from '@/lib/paths'
 
 import type { Connection, Database } from './database'
 
+/** For set-up, which may take longer than any query of the pool's is allowed to. */
+async function withOwnClient(
+  connectionString: string,
+  work: (client: pg.Client) => Promise<void>
+): Promise<void> {
+  const client = new pg.Client(connectionString).on('error', () => undefined)
+  await client.connect()
+  await work(client).finally(() => client.end())
+}
+
 export async function connectPostgres(connectionString: string, log: Logger): Promise<Connection> {
   const pool = new pg.Pool({
     connectionString,
     max: 20,
     connectionTimeoutMillis: 10_000,
+    query_timeout: MINUTE_MS,
+    // Only in this mode does a timeout also end the connection, and its transaction with it.
+    pipeline: true,
     keepAlive: true,
     // The system's default waits two hours before it notices that the database's host is gone.
     keepAliveInitialDelayMillis: 10_000
@@ -41,17 +55,16 @@ export async function connectPostgres(connectionString: string, log: Logger): Pr
     db: db as unknown as Database,
     pool,
     jobStore: { executeSql: (text, values) => pool.query(text, values) },
-    migrate: () => migrate(db, { migrationsFolder: MIGRATIONS_DIR }),
-    inTurn: async (work) => {
-      const client = await pool.connect()
-      try {
+    migrate: () =>
+      withOwnClient(connectionString, (client) =>
+        migrate(drizzle({ client }), { migrationsFolder: MIGRATIONS_DIR })
+      ),
+    inTurn: (work) =>
+      withOwnClient(connectionString, async (client) => {
+        // Ending the connection ends its lock.
         await client.query("select pg_advisory_lock(hashtext('qiju:set-up'))")
         await work()
-      } finally {
-        // Ending the connection ends its lock.
-        client.release(true)
-      }
-    },
+      }),
     close: () => pool.end()
   }
 }
