@@ -54,7 +54,6 @@ export const ROOM_KINDS = [
 export type RoomKind = (typeof ROOM_KINDS)[number]
 
 export const UNIT_STATUSES = ['available', 'reserved', 'leased', 'maintenance'] as const
-export type UnitStatus = (typeof UNIT_STATUSES)[number]
 
 export const VIEWING_STATUSES = [
   'requested',
@@ -79,7 +78,6 @@ export const CONTRACT_STATUSES = [
 export type ContractStatus = (typeof CONTRACT_STATUSES)[number]
 
 export const OCCUPANT_STATUSES = ['invited', 'active', 'removed'] as const
-export type OccupantStatus = (typeof OCCUPANT_STATUSES)[number]
 
 export const BILL_TYPES = ['rent', 'deposit', 'water', 'electricity', 'service'] as const
 export type BillType = (typeof BILL_TYPES)[number]
@@ -94,7 +92,6 @@ export const PAYMENT_STATUSES = ['created', 'succeeded', 'failed', 'closed'] as 
 export type PaymentStatus = (typeof PAYMENT_STATUSES)[number]
 
 export const CREDENTIAL_STATUSES = ['pending', 'active', 'revoked'] as const
-export type CredentialStatus = (typeof CREDENTIAL_STATUSES)[number]
 
 export const METER_KINDS = ['water', 'electricity'] as const
 export type MeterKind = (typeof METER_KINDS)[number]
@@ -113,10 +110,8 @@ export const REPAIR_STATUSES = [
 export type RepairStatus = (typeof REPAIR_STATUSES)[number]
 
 export const BOOKING_STATUSES = ['booked', 'cancelled'] as const
-export type BookingStatus = (typeof BOOKING_STATUSES)[number]
 
 export const SIGNUP_STATUSES = ['joined', 'cancelled', 'attended'] as const
-export type SignupStatus = (typeof SIGNUP_STATUSES)[number]
 
 export const NOTICE_TOPICS = ['bills', 'lease', 'viewings', 'repairs', 'events'] as const
 export type NoticeTopic = (typeof NOTICE_TOPICS)[number]

@@ -8,10 +8,3 @@ export function canMove<Status extends string>(
 ): boolean {
   return table[from].includes(to)
 }
-
-export function statusesBefore<Status extends string>(
-  table: Transitions<Status>,
-  to: Status
-): Status[] {
-  return (Object.keys(table) as Status[]).filter((from) => canMove(table, from, to))
-}

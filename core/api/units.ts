@@ -1,11 +1,3 @@
-// GET /buildings                    buildingPage
-// GET /units                        unitQuery → unitPage
-// GET /units/facets                 filterQuery → unitFacets
-// GET /units/:id                    unitReply
-// GET /units/:id/similar            similarUnits
-// GET /saved-units                  savedUnitPage
-// PUT, DELETE /saved-units/:id      okReply; 409 saved_limit, 409 unit_unavailable
-
 import { z } from 'zod'
 
 import { FACILITIES, LAYOUTS, ORIENTATIONS, ROOM_KINDS } from '../model'
@@ -70,7 +62,6 @@ export const buildingSummary = z.object({
 export type BuildingSummary = z.infer<typeof buildingSummary>
 
 export const buildingPage = pageOf(buildingSummary)
-export type BuildingPage = z.infer<typeof buildingPage>
 
 /** What a card and the full-screen feed show. */
 export const unitSummary = z.object({

@@ -1,9 +1,10 @@
-import { eq, sql } from 'drizzle-orm'
-import type { PgColumn, PgTable } from 'drizzle-orm/pg-core'
+import { eq, sql, type SQL } from 'drizzle-orm'
+import { PgDialect, type PgColumn, type PgTable } from 'drizzle-orm/pg-core'
 
 import type { Database } from './database'
 
-// Building a Drizzle query costs more than running it, so the busiest are built once a connection.
+// Building a Drizzle query costs more than running it, so the busiest are built and parsed once a
+// connection.
 
 type Values = Record<string, unknown>
 
@@ -26,20 +27,43 @@ export function reusable<Result>(build: (db: Database) => Preparable<Result>): R
   }
 }
 
-/** A reusable statement for each set of columns that is written. */
+const dialect = new PgDialect({ casing: 'snake_case' })
+
+/** The same for raw SQL. */
+export function reusableSql<Row>(statement: SQL): Reusable<Row[]> {
+  const query = dialect.sqlToQuery(statement)
+  const run = reusable((db) => ({
+    prepare: (name) => db._.session.prepareQuery(query, undefined, name, false)
+  }))
+  return async (db, values) => ((await run(db, values)) as { rows: Row[] }).rows
+}
+
+/** A query that comes in a few forms, each made when it is first needed. */
+export function inForms<Form extends (string | boolean | undefined)[], Result>(
+  make: (...form: Form) => Reusable<Result>
+): typeof make {
+  const made = new Map<string, Reusable<Result>>()
+  return (...form) => {
+    const key = form.join()
+    const query = made.get(key) ?? make(...form)
+    made.set(key, query)
+    return query
+  }
+}
+
+/** A form for each set of columns that is written. */
 function forEachShape<Result>(
   build: (db: Database, columns: Values) => Preparable<Result>
 ): Reusable<Result> {
-  const byShape = new Map<string, Reusable<Result>>()
+  // Drizzle cannot encode a null that fills a placeholder, so a null is part of the form: `!name`.
+  const column = (name: string): [string, unknown] =>
+    name.startsWith('!') ? [name.slice(1), null] : [name, sql.placeholder(name)]
+  const writing = inForms((...names: string[]) =>
+    reusable((db) => build(db, Object.fromEntries(names.map(column))))
+  )
   return (db, values) => {
-    // Drizzle cannot encode a null that fills a placeholder, so nulls are part of the shape.
-    const given = Object.entries(values)
-      .filter(([, value]) => value !== undefined)
-      .map(([name, value]) => [name, value === null ? null : sql.placeholder(name)] as const)
-    const shape = given.map(([name, value]) => (value ? name : `!${name}`)).join()
-    const statement = byShape.get(shape) ?? reusable((on) => build(on, Object.fromEntries(given)))
-    byShape.set(shape, statement)
-    return statement(db, values)
+    const given = Object.keys(values).filter((name) => values[name] !== undefined)
+    return writing(...given.map((name) => (values[name] === null ? `!${name}` : name)))(db, values)
   }
 }
 

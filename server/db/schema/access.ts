@@ -35,7 +35,6 @@ export const occupants = pgTable(
     index('occupants_by_phone').on(table.phone)
   ]
 )
-export type OccupantRow = typeof occupants.$inferSelect
 
 export const lockCredentials = pgTable(
   'lock_credentials',

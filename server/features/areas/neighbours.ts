@@ -1,13 +1,11 @@
 // Who lives in a building, for its common areas and its events.
 import { dayOf } from '@qiju/core/calendar'
-import { and, eq, gte, inArray, sql, type SQL, type SQLWrapper } from 'drizzle-orm'
+import { and, eq, inArray, sql, type SQL, type SQLWrapper } from 'drizzle-orm'
 
 import { buildingStaff, contracts, occupants, units } from '@/db/schema'
 import type { Services } from '@/services'
 
-function isCurrent(now: Date): SQL | undefined {
-  return and(inArray(contracts.status, ['signed', 'active']), gte(contracts.endDate, dayOf(now)))
-}
+import { isCurrentLease } from '../lease/household'
 
 /** Has the residents and staff of the changed buildings refetch, and whoever each change is about. */
 export async function tellNeighbours(
@@ -25,7 +23,7 @@ export async function tellNeighbours(
       occupants,
       and(eq(occupants.contractId, contracts.id), eq(occupants.status, 'active'))
     )
-    .where(and(inArray(units.buildingId, buildingIds), isCurrent(clock.now())))
+    .where(and(inArray(units.buildingId, buildingIds), isCurrentLease(dayOf(clock.now()))))
   const staff = await db
     .select({ userId: buildingStaff.userId })
     .from(buildingStaff)
@@ -43,7 +41,7 @@ export async function tellNeighbours(
  */
 export function hasMovedOut(userId: SQLWrapper, buildingId: SQLWrapper, now: Date): SQL {
   return sql`(
-    select not bool_or(home.is_member and ${isCurrent(now)})
+    select not bool_or(home.is_member and ${isCurrentLease(dayOf(now))})
     from (
       select id, true as is_member from ${contracts} where tenant_id = ${userId}
       union all

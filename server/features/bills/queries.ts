@@ -7,7 +7,7 @@ import { and, asc, count, desc, eq, inArray, ne, sql, sum, type SQL } from 'driz
 import { z } from 'zod'
 
 import type { Database } from '@/db/database'
-import { reusable, type Reusable } from '@/db/reusable'
+import { inForms, reusable } from '@/db/reusable'
 import { bills, buildings, contracts, units, type BillRow } from '@/db/schema'
 import { readCursor, toPage } from '@/lib/cursor'
 import { notFound } from '@/lib/errors'
@@ -91,7 +91,7 @@ const ORDERINGS: Record<BillTab | 'all', Ordering> = {
   }
 }
 
-function pageQuery(tab: BillTab | undefined, isContinued: boolean): Reusable<TabbedBill[]> {
+const pageQuery = inForms((tab: BillTab | undefined, isContinued: boolean) => {
   const { column, direction } = ORDERINGS[tab ?? 'all']
   const beyond = sql.raw(direction === asc ? '>' : '<')
   const cursor = sql`(${sql.placeholder('afterKey')}, ${sql.placeholder('afterId')})`
@@ -109,9 +109,7 @@ function pageQuery(tab: BillTab | undefined, isContinued: boolean): Reusable<Tab
       .orderBy(direction(column), direction(bills.id))
       .limit(sql.placeholder('limit'))
   )
-}
-
-const pageQueries = new Map<string, Reusable<TabbedBill[]>>()
+})
 
 export async function listBills(
   { db, clock }: Store,
@@ -121,10 +119,7 @@ export async function listBills(
   const today = dayOf(clock.now())
   const { key, keyOf } = ORDERINGS[tab ?? 'all']
   const [afterKey, afterId] = readCursor(cursor, z.tuple([key, id])) ?? []
-  const isContinued = afterId !== undefined
-  const shape = `${tab} ${isContinued}`
-  const query = pageQueries.get(shape) ?? pageQuery(tab, isContinued)
-  pageQueries.set(shape, query)
+  const query = pageQuery(tab, afterId !== undefined)
   const rows = await query(db, { tenantId, today, afterKey, afterId, limit: limit + 1 })
   const items = rows.map((row) => presentBill(row, today))
   return toPage(items, limit, (last) => [keyOf(last), last.id])

@@ -1,5 +1,5 @@
 import type { Contract, ContractSummary } from '@qiju/core/api/contracts'
-import { addDays, addMs, instantAt } from '@qiju/core/calendar'
+import { addMs, endOf } from '@qiju/core/calendar'
 import { SIGNING_WINDOW_MS } from '@qiju/core/contracts'
 import { and, desc, eq, inArray, ne, or, sql, type Placeholder, type SQL } from 'drizzle-orm'
 
@@ -19,7 +19,7 @@ import {
 import { notFound } from '@/lib/errors'
 import type { Services } from '@/services'
 
-import { buildingsServedBy } from '../lease/people'
+import { buildingsServedBy } from '../lease/staff'
 import type { Residence } from '../lease/residence'
 import { hashOf } from './layout'
 import { contractPage } from './page'
@@ -81,7 +81,7 @@ export async function readContract(
 export function signBy({ status, issuedAt, endDate }: ContractRow): Date | null {
   if (status !== 'issued' || !issuedAt) return null
   const windowEnd = addMs(issuedAt, SIGNING_WINDOW_MS)
-  const leaseEnd = instantAt(addDays(endDate, 1))
+  const leaseEnd = endOf(endDate)
   return leaseEnd < windowEnd ? leaseEnd : windowEnd
 }
 

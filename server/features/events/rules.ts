@@ -7,7 +7,7 @@ import { refusal } from '@/lib/errors'
 import type { Services } from '@/services'
 
 import { tellNeighbours } from '../areas/neighbours'
-import { buildingsServedBy } from '../lease/people'
+import { buildingsServedBy } from '../lease/staff'
 import { requireHome } from '../lease/residence'
 import { getEvent, listAttendees, ownSignup } from './queries'
 

@@ -4,7 +4,7 @@ import { afterAll, beforeAll, expect, onTestFinished, test } from 'vitest'
 import { buildings, contracts, units } from '@/db/schema'
 import { startTestServer, type TestServer } from '@/testing/server'
 
-import { staffOf } from './people'
+import { staffOf } from './staff'
 
 let server: TestServer
 let building

@@ -1,5 +1,5 @@
 import { dayOf } from '@qiju/core/calendar'
-import { and, desc, eq, gte, inArray, sql } from 'drizzle-orm'
+import { and, desc, eq, sql } from 'drizzle-orm'
 
 import { reusable } from '@/db/reusable'
 import {
@@ -13,7 +13,7 @@ import {
 import { refusal } from '@/lib/errors'
 import type { Services } from '@/services'
 
-import { leasesOf } from './people'
+import { isCurrentLease, leasesOf } from './household'
 
 export interface Residence {
   contract: ContractRow
@@ -39,17 +39,13 @@ const residencesQuery = reusable((db) => {
       and(
         // As an array, so that it runs once even under a plan made while the tables were tiny.
         sql`${contracts.id} = any(array${ownContracts})`,
-        inArray(contracts.status, ['signed', 'active']),
-        gte(contracts.endDate, sql.placeholder('today'))
+        isCurrentLease(sql.placeholder('today'))
       )
     )
     .orderBy(desc(contracts.startDate))
 })
 
-/**
- * The signed or active lease that a user is tenant or co-resident of; of several, the one moved
- * into last. Access ends with the last day, even if no sweep has marked the lease ended yet.
- */
+/** The current lease that a user is tenant or co-resident of; of several, the one moved into last. */
 export async function findResidence(
   { db, clock }: Store,
   userId: string

@@ -1,6 +1,6 @@
 import type { Invitation } from '@qiju/core/api/occupants'
 import { dayOf } from '@qiju/core/calendar'
-import { and, eq, gte, inArray } from 'drizzle-orm'
+import { and, eq } from 'drizzle-orm'
 
 import { takeTurn } from '@/db/helpers'
 import { buildings, contracts, occupants, units, users } from '@/db/schema'
@@ -8,6 +8,7 @@ import type { SignedInUser } from '@/http/api'
 import { notFound, refusal } from '@/lib/errors'
 import type { Services } from '@/services'
 
+import { isCurrentLease } from '../lease/household'
 import { findResidence } from '../lease/residence'
 import { notify } from '../notices/notify'
 import { RESIDENT_RESOURCES } from './household'
@@ -35,8 +36,7 @@ export function invitationsFor(
       and(
         eq(occupants.phone, phone),
         eq(occupants.status, 'invited'),
-        inArray(contracts.status, ['signed', 'active']),
-        gte(contracts.endDate, dayOf(clock.now()))
+        isCurrentLease(dayOf(clock.now()))
       )
     )
     .orderBy(occupants.createdAt)

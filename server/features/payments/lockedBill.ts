@@ -1,3 +1,4 @@
+import { owedStatus } from '@qiju/core/bills'
 import { dayOf } from '@qiju/core/calendar'
 import type { BillStatus } from '@qiju/core/model'
 import { isOwed, PAYMENT_TRANSITIONS } from '@qiju/core/payments'
@@ -75,7 +76,7 @@ async function alignStatus(locked: LockedBill): Promise<void> {
   const { bill, now } = locked
   const isPaying = openAttempt(locked) !== undefined
   if (!isOwed(bill.status) || isPaying === (bill.status === 'paying')) return
-  const payable = bill.dueDate < dayOf(now) ? 'overdue' : 'unpaid'
+  const payable = owedStatus(bill.dueDate, dayOf(now))
   await changeBill(locked, { status: isPaying ? 'paying' : payable })
 }
 

@@ -11,8 +11,8 @@ import { eq, inArray, or, sql, type SQL } from 'drizzle-orm'
 import type { Database } from '@/db/database'
 import { repairTickets, units, type TicketRow, type UserRow } from '@/db/schema'
 
-import { buildingsServedBy, leasesOf } from '../lease/people'
-import { takeableBy } from '../viewings/staffing'
+import { leasesOf } from '../lease/household'
+import { buildingsServedBy, takeableBy } from '../lease/staff'
 
 export type Viewer = Pick<UserRow, 'id' | 'role'>
 

@@ -5,9 +5,9 @@ import { only } from '@/db/helpers'
 import { buildings, units, users, type TicketRow } from '@/db/schema'
 import type { Services } from '@/services'
 
-import { householdOf } from '../lease/people'
+import { householdOf } from '../lease/household'
+import { staffOnCall } from '../lease/staff'
 import { notify } from '../notices/notify'
-import { staffOnCall } from '../viewings/staffing'
 
 const NEWS = {
   submitted: { zh: '新的报修', en: 'New repair request', to: 'staff' },

@@ -1,18 +1,16 @@
-import { id, instantInput, type Page } from '@qiju/core/api/common'
+import type { Page } from '@qiju/core/api/common'
 import type { Ticket, TicketDetail } from '@qiju/core/api/repairs'
 import { and, asc, desc, eq, sql, type SQL } from 'drizzle-orm'
 import { alias } from 'drizzle-orm/pg-core'
-import { z } from 'zod'
 
 import type { Database } from '@/db/database'
 import { buildings, repairSteps, repairTickets, units, users } from '@/db/schema'
-import { readCursor, toPage } from '@/lib/cursor'
+import { beyondCursor, toPage } from '@/lib/cursor'
 import { notFound } from '@/lib/errors'
 
 import { actionsFor, ofHousehold, visibleTo, type Viewer } from './access'
 
 const handler = alias(users, 'handler')
-const sortKey = z.tuple([instantInput, id])
 const isoOrNull = (instant: Date | null): string | null => instant?.toISOString() ?? null
 
 interface TicketSearch {
@@ -28,11 +26,12 @@ export async function listTickets(
   viewer: Viewer,
   { where, limit, cursor, oldestFirst = false }: TicketSearch
 ): Promise<Page<Ticket>> {
-  const last = readCursor(cursor, sortKey)
   const direction = oldestFirst ? asc : desc
-  const isUnseen = last
-    ? sql`(${repairTickets.createdAt}, ${repairTickets.id}) ${oldestFirst ? sql`>` : sql`<`} (${last[0].toISOString()}, ${last[1]})`
-    : undefined
+  const isUnseen = beyondCursor(
+    cursor,
+    [repairTickets.createdAt, repairTickets.id],
+    oldestFirst ? 'asc' : 'desc'
+  )
   const rows = await db
     .select({
       ticket: repairTickets,

@@ -6,7 +6,7 @@ import { prorate } from '@qiju/core/money'
 import { dueAtSigningCents } from '@qiju/core/rent'
 import { sql, type SQL } from 'drizzle-orm'
 
-import { prepared } from '@/db/prepared'
+import { reusableSql } from '@/db/reusable'
 import { buildings, tariffs, units, type BuildingRow, type UnitRow } from '@/db/schema'
 import { photosFor } from '@/features/photos'
 import { notFound } from '@/lib/errors'
@@ -37,8 +37,7 @@ export const selectDetails = sql`select ${summaryColumns}, ${units.status}, ${un
     ${tariff('water')} as "waterCents", ${tariff('electricity')} as "electricityCents"
   from ${unitsInBuildings}`
 
-const findDetail = prepared<DetailRow>(
-  'units_detail',
+const findDetail = reusableSql<DetailRow>(
   sql`${selectDetails} where ${units.id} = ${sql.placeholder('id')}`
 )
 

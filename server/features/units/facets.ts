@@ -1,15 +1,15 @@
 import type { UnitFacets } from '@qiju/core/api/units'
 import { FACILITIES, LAYOUTS, ORIENTATIONS } from '@qiju/core/model'
-import { FILTER_NAMES, type UnitFilters } from '@qiju/core/search'
+import { appliedFilters, FILTER_NAMES, type UnitFilters } from '@qiju/core/search'
 import { sql } from 'drizzle-orm'
 
 import type { Database } from '@/db/database'
-import { prepared } from '@/db/prepared'
+import { reusableSql } from '@/db/reusable'
 import { buildings } from '@/db/schema'
 
 import { hasWords, valuesOf, type FilterValues } from './filters'
 import { MISS, offerMisses, placeMisses } from './misses'
-import { placesOnOffer, type Place } from './offers'
+import { onceForOffers, placesOnOffer, type Place } from './offers'
 import { sliderBounds, type Sliders } from './sliders'
 
 /** Each option's count leaves out the option's own filter. Lists go by position. */
@@ -23,10 +23,7 @@ interface Tally {
   misses: number[]
 }
 
-const findNamed = prepared<{ id: string }>(
-  'buildings_named',
-  sql`select id from ${buildings} where ${hasWords}`
-)
+const findNamed = reusableSql<{ id: string }>(sql`select id from ${buildings} where ${hasWords}`)
 
 const zeros = (length: number): number[] => new Array<number>(length).fill(0)
 
@@ -109,15 +106,12 @@ function optionsOf<Value>(
 
 const NO_BARS = { rentCents: { min: 0, max: 0, step: 1 }, barCents: 1 }
 
-export async function countFacets(db: Database, filters: UnitFilters): Promise<UnitFacets> {
+const slidersOver = onceForOffers((places) => ({ sliders: sliderBounds(places) }))
+
+function facetsOf(places: Place[], filters: UnitFilters, named: Set<string> | null): UnitFacets {
   const values = valuesOf(filters)
-  const [places, found] = await Promise.all([
-    placesOnOffer(db),
-    values.patterns && findNamed(db, { patterns: values.patterns })
-  ])
-  const sliders = sliderBounds(places)
+  const { sliders } = slidersOver(places)
   const { rentCents, barCents } = sliders ?? NO_BARS
-  const named = found && new Set(found.map(({ id }) => id))
   const tally = tallyOffers(places, values, named, { rentCents, barCents })
   const [total = 0] = tally.misses
   return {
@@ -135,4 +129,17 @@ export async function countFacets(db: Database, filters: UnitFilters): Promise<U
     })),
     loosen: total === 0 ? bestToLoosen(tally) : null
   }
+}
+
+// What every visitor's panel opens with.
+const unfiltered = onceForOffers((places) => facetsOf(places, {}, null))
+
+export async function countFacets(db: Database, filters: UnitFilters): Promise<UnitFacets> {
+  const { patterns } = valuesOf(filters)
+  const [places, found] = await Promise.all([
+    placesOnOffer(db),
+    patterns && findNamed(db, { patterns })
+  ])
+  if (appliedFilters(filters).length === 0) return unfiltered(places)
+  return facetsOf(places, filters, found && new Set(found.map(({ id }) => id)))
 }

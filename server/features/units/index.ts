@@ -17,10 +17,12 @@ import type { Services } from '@/services'
 import type { Feature } from '../feature'
 import { showUnit } from './detail'
 import { countFacets } from './facets'
-import { placesOnOffer } from './offers'
+import { onceForOffers, placesOnOffer } from './offers'
 import { listSaved, saveUnit, unsaveUnit } from './saved'
 import { searchUnits } from './search'
 import { similarTo } from './similar'
+
+const listBuildings = onceForOffers((items) => ({ items, nextCursor: null }))
 
 function browsingRoutes(api: Api, services: Services): void {
   const config = { access: 'public' } as const
@@ -33,7 +35,7 @@ function browsingRoutes(api: Api, services: Services): void {
   api.get(
     '/buildings',
     { config, schema: { summary: 'Every building', response: { 200: buildingPage } } },
-    async () => ({ items: await placesOnOffer(services.db), nextCursor: null })
+    async () => listBuildings(await placesOnOffer(services.db))
   )
 
   api.get(

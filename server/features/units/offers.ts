@@ -5,7 +5,7 @@ import { sql } from 'drizzle-orm'
 
 import type { Database } from '@/db/database'
 import { only } from '@/db/helpers'
-import { prepared } from '@/db/prepared'
+import { reusableSql } from '@/db/reusable'
 import { buildings, offerRevisions, units } from '@/db/schema'
 
 /** What a filter can ask about an available unit. */
@@ -25,13 +25,11 @@ export interface Place extends BuildingSummary {
 
 type OfferRow = [Layout, Orientation | null, number, number, Day, number]
 
-const findRevision = prepared<{ revision: string | null }>(
-  'offers_revision',
+const findRevision = reusableSql<{ revision: string | null }>(
   sql`select string_agg(id::text, '' order by id) as revision from ${offerRevisions}`
 )
 
-const findPlaces = prepared<Omit<Place, 'offers'> & { offers: OfferRow[] | null }>(
-  'offers_by_place',
+const findPlaces = reusableSql<Omit<Place, 'offers'> & { offers: OfferRow[] | null }>(
   sql`select id, name, city, district, metro_station as "metroStation", (
       select json_agg(json_build_array(
         layout, orientation, rent_cents, area_dm2, available_from, facility_bits))
@@ -71,4 +69,16 @@ export async function placesOnOffer(db: Database): Promise<Place[]> {
   copies.set(db, { revision, places })
   places.catch(() => copies.delete(db))
   return places
+}
+
+/** Works something out once for each copy of the offers. The result is shared, and so frozen. */
+export function onceForOffers<Result extends object>(
+  work: (places: Place[]) => Result
+): (places: Place[]) => Result {
+  const results = new WeakMap<Place[], Result>()
+  return (places) => {
+    const result = results.get(places) ?? Object.freeze(work(places))
+    results.set(places, result)
+    return result
+  }
 }

@@ -3,15 +3,14 @@ import { MAX_SAVED_UNITS } from '@qiju/core/search'
 import { and, eq, sql } from 'drizzle-orm'
 
 import { takeTurn } from '@/db/helpers'
-import { prepared } from '@/db/prepared'
+import { reusableSql } from '@/db/reusable'
 import { savedUnits, units } from '@/db/schema'
 import { notFound, refusal } from '@/lib/errors'
 import type { Services } from '@/services'
 
 import { presentDetails, selectDetails, type DetailRow } from './detail'
 
-const findSaved = prepared<DetailRow>(
-  'units_saved',
+const findSaved = reusableSql<DetailRow>(
   sql`${selectDetails} join ${savedUnits} on ${savedUnits.unitId} = ${units.id}
     where ${savedUnits.userId} = ${sql.placeholder('userId')}
     order by ${savedUnits.createdAt} desc, ${units.id}`

@@ -3,7 +3,7 @@ import { DEFAULT_SORT, MAX_EXACT_TOTAL, type Sort, type UnitFilters } from '@qij
 import { sql, type SQL } from 'drizzle-orm'
 
 import { only } from '@/db/helpers'
-import { prepared, type Statement } from '@/db/prepared'
+import { inForms, reusableSql } from '@/db/reusable'
 import { buildings, units } from '@/db/schema'
 import { readCursor, toPage } from '@/lib/cursor'
 import type { Services } from '@/services'
@@ -29,8 +29,7 @@ const layouts = sql`(select key from unnest(enum_range(null::layout)) key
 
 const places = sql`(select ${buildings.id} as key from ${buildings} where ${buildingMatches})`
 
-const countPlaces = prepared<{ count: number }>(
-  'units_places',
+const countPlaces = reusableSql<{ count: number }>(
   sql`select count(*)::int as count from ${places} places`
 )
 
@@ -74,13 +73,13 @@ function countSql(grouping: Grouping, sort: Sort): SQL {
     from (select from ${candidates(grouping, sort, false)} limit ${limit}) counted`
 }
 
-// There are 33 at most, whatever the filters.
-const statements = new Map<string, Statement<unknown>>()
-
-function statement<Row>(name: string, build: () => SQL): Statement<Row> {
-  if (!statements.has(name)) statements.set(name, prepared(name, build()))
-  return statements.get(name) as Statement<Row>
-}
+// There are 33 statements at most, whatever the filters.
+const findPage = inForms((grouping: Grouping, sort: Sort, resumes: boolean) =>
+  reusableSql<{ rows: SummaryRow[] }>(pageSql(grouping, sort, resumes))
+)
+const countMatches = inForms((grouping: Grouping, sort: Sort) =>
+  reusableSql<{ count: number }>(countSql(grouping, sort))
+)
 
 /** A count needs no order, so it walks the one whose range the filters narrow. */
 function narrowestOrder(filters: UnitFilters): Sort {
@@ -98,24 +97,21 @@ export async function searchUnits(services: Services, query: UnitQuery): Promise
     query.q && only(await countPlaces(services.db, values)).count > MOST_BUILDINGS_WALKED
   const grouping = isBroad ? 'layout_in_places' : byPlace
 
-  const findPage = statement<{ rows: SummaryRow[] }>(
-    `units_${position ? 'next' : 'first'}_${grouping}_${sort}`,
-    () => pageSql(grouping, sort, position !== null)
-  )
   const [, lastValue, lastId] = position ?? []
   const { rows } = only(
-    await findPage(services.db, { ...values, limit: query.limit + 1, lastValue, lastId })
+    await findPage(
+      grouping,
+      sort,
+      position !== null
+    )(services.db, { ...values, limit: query.limit + 1, lastValue, lastId })
   )
   const found = toPage(rows, query.limit, (last) => [sort, ORDERS[sort].sortValue(last), last.id])
   const page = { ...found, items: await presentSummaries(services, found.items) }
   if (position) return page
   if (!page.nextCursor) return { ...page, total: rows.length, totalIsCapped: false }
 
-  const order = narrowestOrder(query)
-  const countMatches = statement<{ count: number }>(`units_count_${grouping}_${order}`, () =>
-    countSql(grouping, order)
-  )
-  const { count } = only(await countMatches(services.db, { ...values, limit: MAX_EXACT_TOTAL + 1 }))
+  const counting = countMatches(grouping, narrowestOrder(query))
+  const { count } = only(await counting(services.db, { ...values, limit: MAX_EXACT_TOTAL + 1 }))
   return {
     ...page,
     total: Math.min(count, MAX_EXACT_TOTAL),

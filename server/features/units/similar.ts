@@ -2,7 +2,7 @@ import type { UnitSummary } from '@qiju/core/api/units'
 import { MAX_SIMILAR_UNITS } from '@qiju/core/search'
 import { eq, sql } from 'drizzle-orm'
 
-import { prepared } from '@/db/prepared'
+import { reusableSql } from '@/db/reusable'
 import { units } from '@/db/schema'
 import { notFound } from '@/lib/errors'
 import type { Services } from '@/services'
@@ -11,8 +11,7 @@ import { presentSummaries, summaryColumns, unitsInBuildings, type SummaryRow } f
 
 // Distance is the gap in rent as a share of this unit's. Another layout counts as half the rent,
 // and another district as 15% of it.
-const findSimilar = prepared<SummaryRow>(
-  'units_similar',
+const findSimilar = reusableSql<SummaryRow>(
   sql`select ${summaryColumns} from (
       select other.id, abs(other.rent_cents - this.rent_cents) / this.rent_cents::float8
         + (other.layout <> this.layout)::int * 0.5::float8

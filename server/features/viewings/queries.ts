@@ -1,20 +1,18 @@
-import { id, instantInput, type Page } from '@qiju/core/api/common'
+import type { Page } from '@qiju/core/api/common'
 import type { SlotsReply, Viewing } from '@qiju/core/api/viewings'
 import { addMs, DAY_MS } from '@qiju/core/calendar'
 import { VIEWING_DAYS } from '@qiju/core/viewings'
-import { and, asc, between, desc, eq, ne, sql, type SQL } from 'drizzle-orm'
+import { and, asc, between, desc, eq, ne, type SQL } from 'drizzle-orm'
 import { alias } from 'drizzle-orm/pg-core'
-import { z } from 'zod'
 
 import type { Database } from '@/db/database'
 import { buildings, units, users, viewings } from '@/db/schema'
-import { readCursor, toPage } from '@/lib/cursor'
+import { beyondCursor, toPage } from '@/lib/cursor'
 import { notFound } from '@/lib/errors'
 import type { Services } from '@/services'
 
 const host = alias(users, 'host')
 const place = { number: units.number, buildingName: buildings.name, address: buildings.address }
-const sortKey = z.tuple([instantInput, id])
 
 interface PageRequest {
   limit: number
@@ -28,11 +26,12 @@ export async function listViewings(
   where: SQL | undefined,
   { limit, cursor, latestFirst = false }: PageRequest
 ): Promise<Page<Viewing>> {
-  const after = readCursor(cursor, sortKey)
-  const [direction, beyond] = latestFirst ? [desc, sql`<`] : [asc, sql`>`]
-  const isPastCursor = after
-    ? sql`(${viewings.slotStart}, ${viewings.id}) ${beyond} (${after[0].toISOString()}, ${after[1]})`
-    : undefined
+  const direction = latestFirst ? desc : asc
+  const isPastCursor = beyondCursor(
+    cursor,
+    [viewings.slotStart, viewings.id],
+    latestFirst ? 'desc' : 'asc'
+  )
   const rows = await db
     .select({
       viewing: viewings,
