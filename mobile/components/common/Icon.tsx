@@ -1,10 +1,11 @@
-import Ionicons from '@expo/vector-icons/Ionicons'
 import type { ReactElement } from 'react'
 import { View } from 'react-native'
 
 import { type ColorName, useColors } from '@/constants/theme'
 
-export type IconName = keyof typeof Ionicons.glyphMap
+import { Glyph } from './Glyph'
+
+export type IconName = keyof typeof Glyph.glyphMap
 
 interface IconProps {
   name: IconName
@@ -17,7 +18,7 @@ export function Icon({ name, size = 22, tone = 'ink' }: IconProps): ReactElement
   const color = useColors()[tone]
   return (
     <View aria-hidden className="items-center justify-center" style={{ width: size, height: size }}>
-      <Ionicons name={name} size={size} color={color} style={{ lineHeight: size }} />
+      <Glyph name={name} size={size} color={color} style={{ lineHeight: size }} />
     </View>
   )
 }
