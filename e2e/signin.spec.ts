@@ -27,7 +27,7 @@ test('acceptance 1: a new number signs in, and Home shows the search and the emp
 
   await page.reload()
   await button(page, 'Find a home').click()
-  await expect(page).toHaveURL(/\/app\/units$/)
+  await expect(page.getByRole('dialog', { name: 'Filters' })).toBeVisible()
 })
 
 test('a wrong code is refused and the form is kept', async ({ page }) => {

@@ -13,12 +13,12 @@ export default function Home(): ReactElement {
   const user = useUser()
   if (isResident(user)) return <ResidentHome />
 
-  const header = (
+  const header = (openFilters: () => void): ReactElement => (
     <View className="gap-3">
       {user && <IssuedContractCard />}
       {user && <InvitationCard />}
       {seesBills(user) && <AmountDueCard />}
-      <NoLeaseCard />
+      <NoLeaseCard onFind={openFilters} />
     </View>
   )
   return <UnitBrowser header={header} />

@@ -7,7 +7,8 @@ import { Card } from '@/components/common/Card'
 import { Icon } from '@/components/common/Icon'
 import { Text } from '@/components/common/Text'
 
-export function NoLeaseCard(): ReactElement {
+/** `onFind` is for a screen that is the search already. */
+export function NoLeaseCard({ onFind }: { onFind?: () => void }): ReactElement {
   const { t } = useTranslation('home')
   const navigation = useNavigation()
   return (
@@ -19,7 +20,7 @@ export function NoLeaseCard(): ReactElement {
       <Button
         size="small"
         label={t('lease.find')}
-        onPress={() => navigation.navigate('UnitSearch')}
+        onPress={onFind ?? (() => navigation.navigate('UnitSearch'))}
       />
     </Card>
   )

@@ -1,6 +1,7 @@
-import { type ReactElement, useState } from 'react'
+import { type ReactElement, useCallback, useState } from 'react'
 import { View } from 'react-native'
 
+import { useSystemBack } from '@/hooks/systemBack'
 import { useUnitResults } from '@/hooks/unitResults'
 import { useUnitSearch } from '@/lib/unitSearch'
 
@@ -13,14 +14,21 @@ import { SortPanel } from './filters/Sorting'
 
 const PANELS = { filters: FilterPanel, place: PlacePanel, sort: SortPanel }
 
-/** Fills the screen, safe areas included. `header` has no margins of its own. */
-export function UnitBrowser({ header }: { header?: ReactElement }): ReactElement {
+interface UnitBrowserProps {
+  /** Above the list, with no margins of its own. */
+  header?: (openFilters: () => void) => ReactElement
+}
+
+/** Fills the screen, safe areas included. */
+export function UnitBrowser({ header }: UnitBrowserProps): ReactElement {
   const results = useUnitResults(useUnitSearch())
   const [wantsFeed, setWantsFeed] = useState(false)
   const [panel, setPanel] = useState<keyof typeof PANELS | null>(null)
   const Panel = panel && PANELS[panel]
   // With nothing to show, the list says why.
   const showsFeed = wantsFeed && (results.units.length > 0 || results.query.isLoading)
+  const leaveFeed = useCallback(() => setWantsFeed(false), [])
+  useSystemBack(showsFeed, leaveFeed)
 
   return (
     <View className="flex-1 bg-page">
@@ -28,12 +36,16 @@ export function UnitBrowser({ header }: { header?: ReactElement }): ReactElement
         onPhoto={showsFeed}
         onOpen={setPanel}
         onSwitchView={() => setWantsFeed(!showsFeed)}
-        onSearch={() => setWantsFeed(false)}
+        onSearch={leaveFeed}
       />
       {showsFeed ? (
         <Feed results={results} />
       ) : (
-        <CardList results={results} header={header} onSort={() => setPanel('sort')} />
+        <CardList
+          results={results}
+          header={header?.(() => setPanel('filters'))}
+          onSort={() => setPanel('sort')}
+        />
       )}
       {Panel && <Panel onClose={() => setPanel(null)} />}
     </View>
