@@ -56,7 +56,9 @@ export function addUnitCommands(program: Command, context: CommandContext): void
         terminal.warn(`Ignored columns: ${ignoredHeaders.map(quoted).join(', ')}`)
       }
       if (!summary) {
-        const lines = problems.map(({ line, column, cause }) => `Line ${line}, ${column}: ${cause}`)
+        const lines = problems.map(
+          ({ line, column, cause }) => `Line ${line}, ${column.replace(/\s+/g, ' ')}: ${cause}`
+        )
         const rows = new Set(problems.map(({ line }) => line)).size
         lines.push(
           `Nothing was imported: ${counted(problems.length, 'problem')} in ${counted(rows, 'row')}.`

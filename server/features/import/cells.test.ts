@@ -11,6 +11,16 @@ test.each([
     ['3200', '￥3,200', '3200元/月', '3 200,00', '3.200,00', '３２００', 'RMB 3200.000'],
     320_000
   ],
+  [
+    'rentCents',
+    ['3,200元/月', '3.2k', '3.2K/月', '3.2千', '0.32万', '3200块', '3200元整'],
+    320_000
+  ],
+  ['depositCents', ['押一', '押一付三', '押1付1', '一个月', '1个月租金', '1 month'], { months: 1 }],
+  ['depositCents', ['0', '无', '免押金', '零押'], 0],
+  ['floor', ['12', '十二层', '12/18', '12层/共18层', '12楼（共18层）'], 12],
+  ['layout', ['两室一厅', '2房2厅', '两室一厅一厨一卫', '二居室'], '2br'],
+  ['orientation', ['南北通透', '南北向', '坐北朝南'], 'south'],
   ['areaM2', ['27.2', '27,2', '27.2㎡', '27.20 平方米'], 27.2],
   ['floor', ['2', '2F', '2楼', '二层', '2.0'], 2],
   ['floor', ['B1', '-1', '负一层'], -1],
@@ -20,7 +30,13 @@ test.each([
   ['orientation', ['South-East', '朝东南', '东南向', 'SE'], 'southeast'],
   [
     'facilities',
-    ['Air conditioner, Wi-Fi', '空调、宽带、空调', '空调 宽带', 'A/C；wifi'],
+    [
+      'Air conditioner, Wi-Fi',
+      '空调、宽带、空调',
+      '空调 宽带',
+      '床，空调，沙发，宽带',
+      'A/C；wifi'
+    ],
     ['air_conditioner', 'wifi']
   ],
   [
@@ -61,6 +77,11 @@ test.each([
   ['rentCents', '$3200', 'not a number'],
   ['rentCents', '3.2E+03', 'not a number'],
   ['rentCents', '0', 'not from 1'],
+  ['rentCents', '3.2', 'too small'],
+  ['rentCents', '800元900元', 'not a number'],
+  ['depositCents', '1', '押一'],
+  ['contactPhone', '57188888888', 'leading 0'],
+  ['photos', '=DISPIMG("ID_1",1)', 'pasted picture'],
   ['depositCents', '-1', 'not from 0'],
   ['areaM2', '450 sq ft', 'not a number'],
   ['number', '3月2日', 'changed by a spreadsheet'],

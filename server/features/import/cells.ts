@@ -1,82 +1,23 @@
-import type { Facility, Orientation } from '@qiju/core/model'
-import { yuanToCents } from '@qiju/core/money'
+import { FACILITIES, type Facility, type Layout, type Orientation } from '@qiju/core/model'
 
 import type { UnitRow } from '@/db/schema'
 import { roomNamedIn } from '@/features/photos/rooms'
 
 import { MAX_PHOTOS } from './limits'
+import { inDigits, readArea } from './numbers'
 import { CellError, quoted } from './problems'
-import { FACILITY_WORDS, ORIENTATION_WORDS, type Vocabulary } from './vocabulary'
+import { FACILITY_WORDS, LAYOUT_WORDS, ORIENTATION_WORDS, type Vocabulary } from './vocabulary'
 
 /** Reads a trimmed cell that is not empty, or throws `CellError`. */
 export type CellReader<Value> = (cell: string) => Value
 
-const MAX_YUAN = 1_000_000
 const MAX_ROOMS = 20
-const MONEY_MARKS = /¥?(?:rmb|cny|yuan)|[¥元]|(?:\/|per|每)(?:月|month|mo)$/g
-const AREA_MARKS = /(?:m2|sqm|平方米|平米|平方|平)$/
-const CHINESE_DIGITS = '一二三四五六七八九十'
-
-const compact = (cell: string): string =>
-  cell
-    .normalize('NFKC')
-    .toLowerCase()
-    .replace(/[\s\p{Cf}]/gu, '')
 
 const pieces = (cell: string, separator: RegExp): string[] =>
   cell
     .split(separator)
     .map((piece) => piece.trim())
     .filter(Boolean)
-
-/** Nothing here has three decimals, so `3,000` can only be thousands and `27,2` only a decimal. */
-function hundredths(text: string): number {
-  if (/^\d{1,3}\.\d{3}$/.test(text)) {
-    throw new CellError('could be thousands or three decimals; write it as in 3200 or 42.55')
-  }
-  const plain = /^\d{1,3}([,'’]\d{3})+(\.\d+)?$/.test(text)
-    ? text.replace(/[,'’]/g, '')
-    : text.replace(/\.(?=\d{3}[.,])/g, '').replace(/,(?=\d\d?$)/, '.')
-  const value = yuanToCents(plain.replace(/(\.\d\d)0+$/, '$1'))
-  if (value === null) throw new CellError('is not a number with at most two decimals')
-  return value
-}
-
-function within(value: number, least: number, most: number, unit = ''): number {
-  if (value < least || value > most) throw new CellError(`is not from ${least} to ${most}${unit}`)
-  return value
-}
-
-function wholeNumber(text: string): number {
-  const digits = text
-    .replace('两', '二')
-    .replace(/(?<=^-?)[一二三四五六七八九十]$/, (digit) => `${CHINESE_DIGITS.indexOf(digit) + 1}`)
-  if (!/^-?\d+([.,]0{1,2})?$/.test(digits)) throw new CellError('is not a whole number')
-  return parseInt(digits)
-}
-
-export function readMoney(leastYuan: number): CellReader<number> {
-  return (cell) => {
-    const cents = hundredths(compact(cell).replace(MONEY_MARKS, ''))
-    within(cents / 100, leastYuan, MAX_YUAN, ' yuan')
-    return cents
-  }
-}
-
-export function readArea(cell: string): number {
-  return within(hundredths(compact(cell).replace(AREA_MARKS, '')) / 100, 1, 1000, ' m²')
-}
-
-export function readFloor(cell: string): number {
-  const text = compact(cell)
-    .replace(/^[第f]|[f楼层]$/g, '')
-    .replace(/^(b|负|地下|−)/, '-')
-  return within(wholeNumber(text), -5, 150)
-}
-
-export function readOccupants(cell: string): number {
-  return within(wholeNumber(compact(cell).replace(/人$/, '')), 1, 20)
-}
 
 export function readProse(longest: number): CellReader<string> {
   return (cell) => {
@@ -107,33 +48,44 @@ export function readRoomNumber(cell: string): string {
 export function readPhone(cell: string): string {
   const phone = cell.normalize('NFKC').replace(/\p{Cf}/gu, '')
   if (!/^\+?[\d ()-]{5,24}$/.test(phone)) throw new CellError('is not a phone number')
+  // A number cell turns 057188888888 into 57188888888.
+  if (/^(10\d{8}|(?![48]00)[2-9]\d{9,10})$/.test(phone)) {
+    throw new CellError('lacks its leading 0; write it as in 0571-88888888')
+  }
   return phone
 }
 
-export function readTerm<Term extends string>(words: Vocabulary<Term>): CellReader<Term> {
-  return (cell) => {
-    const term = words.find(cell)
-    if (!term) throw new CellError(`is not one of ${words.terms.join(', ')}`)
-    return term
-  }
+function termFor<Term extends string>(words: Vocabulary<Term>, text: string): Term {
+  const term = words.find(text)
+  if (!term) throw new CellError(`is not one of ${words.terms.join(', ')}`)
+  return term
+}
+
+export function readLayout(cell: string): Layout {
+  return termFor(
+    LAYOUT_WORDS,
+    inDigits(cell)
+      .replace(/\d(?:[厨卫]|阳台)/g, '')
+      .replace('房', '室')
+  )
 }
 
 export function readOrientation(cell: string): Orientation {
-  return readTerm(ORIENTATION_WORDS)(cell.replace(/[朝向正]|facing/gi, ''))
+  return termFor(ORIENTATION_WORDS, cell.replace(/坐.|[朝向正]|facing/gi, ''))
 }
 
 export function readFacilities(cell: string): Facility[] {
-  const names = pieces(cell.normalize('NFKC'), /[|,;、\n]/).flatMap((name) =>
-    FACILITY_WORDS.find(name) ? [name] : pieces(name, /[\s/]/)
-  )
-  const facilities = names.map((name) => {
-    const facility = FACILITY_WORDS.find(name)
-    if (facility) return facility
-    throw new CellError(
-      `has ${quoted(name)}, which is not one of ${FACILITY_WORDS.terms.join(', ')}`
-    )
-  })
-  return [...new Set(facilities)]
+  const facilities = new Set<Facility>()
+  for (const piece of pieces(cell, /[|,;、\n｜，；]/)) {
+    for (const name of FACILITY_WORDS.find(piece) ? [piece] : pieces(piece, /[\s/／+]/)) {
+      const facility = FACILITY_WORDS.find(name)
+      if (!facility) {
+        throw new CellError(`has ${quoted(name)}, which is not one of ${FACILITIES.join(', ')}`)
+      }
+      if (facility !== 'furnishing') facilities.add(facility)
+    }
+  }
+  return [...facilities]
 }
 
 export function readRooms(cell: string): UnitRow['rooms'] {
@@ -149,6 +101,7 @@ export function readRooms(cell: string): UnitRow['rooms'] {
 
 export function readPicturePath(cell: string): string {
   if (/^https?:/i.test(cell)) throw new CellError('is a web address; give the path of a file')
+  if (cell.includes('DISPIMG(')) throw new CellError('is a pasted picture; give the path of a file')
   // Windows' "Copy as path" adds the quotes.
   return cell.replace(/^"|"$/g, '').replaceAll('\\', '/')
 }

@@ -1,22 +1,23 @@
 import * as cells from './cells'
 import { readDay } from './dates'
-import { LAYOUT_WORDS } from './vocabulary'
+import * as numbers from './numbers'
 
 interface Column<Value = unknown> {
   /** The documented name first, then other spellings, separated by spaces. */
   headers: string
   read: cells.CellReader<Value>
-  /** What an empty cell means. A column without it is required. */
+  /** What a new unit has without it, and what a dash means. A column that lacks this is required. */
   empty?: null | never[]
 }
 
 export const COLUMNS = {
   building: {
-    headers: 'building buildingname 楼栋 楼栋名称 楼盘 公寓 公寓名称',
+    headers:
+      'building buildingname 楼栋 楼栋名称 楼盘 楼盘名称 公寓 公寓名称 小区 小区名称 项目名称',
     read: cells.readName(60)
   },
-  city: { headers: 'city 城市', read: cells.readName(40) },
-  district: { headers: 'district 区域 城区 区县 行政区', read: cells.readName(40) },
+  city: { headers: 'city 城市 所在城市', read: cells.readName(40) },
+  district: { headers: 'district 区域 所在区域 城区 区县 行政区', read: cells.readName(40) },
   address: { headers: 'address 地址 详细地址', read: cells.readName(200), empty: null },
   metroStation: {
     headers: 'metro_station metro nearestmetro subway 地铁站 地铁 最近地铁站',
@@ -29,21 +30,21 @@ export const COLUMNS = {
     empty: null
   },
   number: {
-    headers: 'number unit unitnumber unitno roomnumber roomno 房号 房间号 门牌号',
+    headers: 'number unit unitnumber unitno roomnumber roomno 房号 房间号 房间编号 门牌号',
     read: cells.readRoomNumber
   },
-  layout: { headers: 'layout 户型 房型', read: cells.readTerm(LAYOUT_WORDS) },
-  areaM2: { headers: 'area_m2 area 面积 建筑面积', read: cells.readArea },
-  floor: { headers: 'floor 楼层', read: cells.readFloor },
+  layout: { headers: 'layout 户型 房型', read: cells.readLayout },
+  areaM2: { headers: 'area_m2 area 面积 建筑面积', read: numbers.readArea },
+  floor: { headers: 'floor 楼层 所在楼层', read: numbers.readFloor },
   orientation: { headers: 'orientation facing 朝向', read: cells.readOrientation, empty: null },
-  rentCents: { headers: 'rent monthlyrent 月租金 月租 租金', read: cells.readMoney(1) },
-  depositCents: { headers: 'deposit 押金', read: cells.readMoney(0) },
+  rentCents: { headers: 'rent monthlyrent 月租金 月租 租金', read: numbers.readRent },
+  depositCents: { headers: 'deposit 押金', read: numbers.readDeposit },
   maxOccupants: {
     headers: 'max_occupants occupants 最多入住人数 可住人数 限住人数',
-    read: cells.readOccupants
+    read: numbers.readOccupants
   },
   availableFrom: {
-    headers: 'available_from availabledate 可入住日期 入住日期 可入住时间 可租日期',
+    headers: 'available_from availabledate 可入住日期 入住日期 可入住时间 可租日期 入住时间',
     read: readDay
   },
   facilities: {
@@ -68,14 +69,12 @@ export const COLUMNS = {
 export type Field = keyof typeof COLUMNS
 export const FIELDS = Object.keys(COLUMNS) as Field[]
 
-/** A row's values. One is absent where its column is, or where its cell was bad. */
+/** A row's values. One is absent where its column is, and undefined for a blank or bad cell. */
 export type Values = {
   [F in Field]?:
     | ReturnType<(typeof COLUMNS)[F]['read']>
     | ((typeof COLUMNS)[F] extends { empty: null } ? null : never)
 }
-
-export const BUILDING_DETAILS = ['district', 'address', 'metroStation', 'contactPhone'] as const
 
 export function columnOf(field: Field): Column {
   return COLUMNS[field]

@@ -12,6 +12,7 @@ import { isHeader } from './header'
 const ENCODINGS = ['UTF-8', 'UTF-16LE', 'UTF-16BE', 'GB18030']
 const DELIMITERS = [',', '\t', ';', '|', '，']
 const CHUNK_BYTES = 64 * 1024
+const SAMPLE_BYTES = 4096
 const MAX_ROW_CHARACTERS = 100_000
 
 const LENIENT: Options = {
@@ -33,9 +34,12 @@ async function* textOf(content: Buffer, encoding: string | undefined): AsyncGene
 
 /** Every row, empty ones too, so that they count as a spreadsheet numbers them. */
 export async function* csvRows(content: Buffer): AsyncGenerator<string[]> {
-  const start = content.subarray(0, CHUNK_BYTES)
-  const encoding = analyse(start).find(({ name }) => ENCODINGS.includes(name))?.name
-  const opening = new TextDecoder(encoding).decode(start)
+  // Only what is not ASCII tells the encodings apart.
+  const telling = content.subarray(content.findIndex((byte) => byte > 0x7f))
+  const encoding = analyse(telling.subarray(0, SAMPLE_BYTES)).find(({ name }) =>
+    ENCODINGS.includes(name)
+  )?.name
+  const opening = new TextDecoder(encoding).decode(content.subarray(0, CHUNK_BYTES))
   const delimiter = DELIMITERS.find((candidate) =>
     parseAtOnce(opening, {
       ...LENIENT,

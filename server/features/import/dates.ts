@@ -4,7 +4,7 @@ import { isExists } from 'date-fns/isExists'
 import { isValid } from 'date-fns/isValid'
 import { parse } from 'date-fns/parse'
 
-import { CellError, quoted } from './problems'
+import { CellError, complain, quoted } from './problems'
 import type { Sheet } from './sheet'
 
 const EXCEL_DAY_ZERO = '1899-12-30'
@@ -12,8 +12,12 @@ const WITH_ZONE = /^(\d{4})-(\d\d)-(\d\d)T[\d:.]+(Z|[+-]\d\d:?\d\d)$/
 const TIME_OF_DAY = /[T ]\d{1,2}:\d\d(:[\d.]+)?( ?[AP]M)?$/i
 const YEAR_FIRST = /^(\d{4}) ?[-/.年] ?(\d\d?) ?[-/.月] ?(\d\d?) ?[日号]?$|^(\d{4})(\d\d)(\d\d)$/
 const YEAR_LAST = /^(\d\d?)[-/.](\d\d?)[-/.](\d{4})$/
+const NOW = /^((随时|即时|立即|即日起?)可?(入住|租)?|现房|now|immediate(ly)?)$/i
 const NAMED_MONTHS = ['d MMMM yy', 'd MMMM yyyy', 'MMMM d yyyy']
 const ADVICE = 'write it year first, as in 2027-03-15'
+
+/** Stands for 随时入住 until the unit is known. */
+export const AT_ONCE = 'at once'
 
 /** A date such as 1/2/2027, which only the rest of its column can settle. */
 export interface YearLastDate {
@@ -59,6 +63,7 @@ function spelledDay(text: string): Day | YearLastDate {
 }
 
 export function readDay(cell: string): Day | YearLastDate {
+  if (NOW.test(cell)) return AT_ONCE
   const date = spelledDay(cell.normalize('NFKC'))
   const day = typeof date === 'string' ? date : (date.dayFirst ?? date.monthFirst)!
   if (day < '2000' || day >= '2100') throw new CellError('is not in the years 2000 to 2099')
@@ -66,8 +71,8 @@ export function readDay(cell: string): Day | YearLastDate {
 }
 
 /** Reads year-last dates in the one order that fits all of them, as 15/3/2027 proves day first. */
-export function settleDates({ rows, headers, problems }: Sheet): void {
-  const open = rows.flatMap(({ line, values }) =>
+export function settleDates(sheet: Sheet): void {
+  const open = sheet.rows.flatMap(({ line, values }) =>
     typeof values.availableFrom === 'object' ? [{ line, values, date: values.availableFrom }] : []
   )
   const orders = (['dayFirst', 'monthFirst'] as const).filter((order) =>
@@ -80,7 +85,7 @@ export function settleDates({ rows, headers, problems }: Sheet): void {
       values.availableFrom = (dayFirst ?? monthFirst)!
     } else {
       const cause = `${quoted(cell)} could be day first or month first; ${ADVICE}`
-      problems.push({ line, column: headers.get('availableFrom')!, cause })
+      complain(sheet, line, 'availableFrom', cause)
     }
   }
 }

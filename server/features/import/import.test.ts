@@ -91,10 +91,41 @@ describe('a good sheet', () => {
     expect(await server.db.$count(buildings, eq(buildings.address, '竹影巷 1 号'))).toBe(1)
   })
 
-  test('clears a value with a dash, or with a blank where other rows have one', async () => {
+  test('clears a value with a dash, and never with a blank', async () => {
     await run(FULL)
+    const [before] = await stored()
     await run([`${HEADER},photos,description`, `${row('0201')},-,`, `${row('0202')},,Bright`])
-    expect((await stored())[0]).toMatchObject({ photos: [], description: null })
+    expect(await stored()).toMatchObject([
+      { ...before, photos: [] },
+      { photos: [], description: 'Bright' }
+    ])
+  })
+
+  test('of a few columns updates stored units, but adds none', async () => {
+    await run(FULL)
+    const [before] = await stored()
+    const prices = ['楼栋,房号,月租金', '竹影居,201,3.3k']
+    expect((await run([...prices, '竹影居,301,3400'])).output).toContain(
+      'Line 3: 竹影居 301 is a new unit, and the header lacks layout (户型), area_m2'
+    )
+    expect((await run(['楼栋,房号,押金', '竹影居,201,押二'])).output).toContain('needs the rent')
+    expect(await stored()).toEqual([before])
+    await run(prices)
+    expect(await stored()).toEqual([{ ...before, rentCents: 330_000 }])
+  })
+
+  test('with no city does not guess between namesakes', async () => {
+    await run([HEADER, row('0201'), row('0201').replace('杭州', '宁波')])
+    expect((await run(['楼栋,房号,月租金', '竹影居,201,3300'])).output).toContain(
+      'could be "竹影居, '
+    )
+  })
+
+  test('takes 随时入住 as today, unless the unit is free already', async () => {
+    await run([HEADER, row('0201', { date: '2027-01-01' }), row('0202')])
+    await run([HEADER, ...['0201', '0202', '0203'].map((n) => row(n, { date: '随时入住' }))])
+    const days = (await stored()).map(({ availableFrom }) => availableFrom)
+    expect(days).toEqual(['2027-01-01', '2027-03-10', '2027-03-10'])
   })
 
   test('saves nothing in a dry run', async () => {
@@ -168,6 +199,21 @@ describe('the same sheet, saved another way', () => {
       'with semicolons and decimal commas': () =>
         CLEAN.map((line) => line.replaceAll(',', ';').replaceAll('.', ',')),
       'with the header repeated': () => [HEADER, CLEAN[1], HEADER, CLEAN[2]],
+      'with a second table in another order': () => [
+        HEADER,
+        CLEAN[1],
+        HEADER.replace('rent,deposit', 'deposit,rent'),
+        CLEAN[2].replace('3350.50,3200', '3200,3350.50')
+      ],
+      'with a header of two rows, 同上, subtotals and a footnote': () => [
+        '楼栋,城市,区域,房号,户型,面积/㎡,楼层,价格,,可住人数,入住时间,',
+        ',,,,,,,月租金,押金,,,',
+        '竹影居,杭州,拱墅区,0201,1br,42.5,2,3200,押一付三,2,2027-03-15,已核对',
+        '同上,同上,同上,1202,同上,42.5,2,3350.5,3200,2,2027-04-01,',
+        '竹影居,杭州,,小计,,85,,6550.5,,,,',
+        '合计：,,,2套,-,85,,6550.5,,,,',
+        '备注：以上价格含物业费,,,,,,,,,,,'
+      ],
       'with dates day first': () => [
         HEADER,
         row('0201', { date: '15/03/2027' }),

@@ -1,18 +1,19 @@
 import { dirname } from 'node:path'
 
-import type { Terminal } from '@/cli/terminal'
 import type { Services } from '@/services'
 
+import { newDetails } from './buildings'
 import { matchSheet, type MatchedUnit } from './matching'
 import { checkPictures, storePictures } from './pictures'
 import type { Problem } from './problems'
-import { changedUnits, newDetails, saveUnits } from './saving'
+import type { Progress } from './progress'
+import { changedUnits, saveUnits } from './saving'
 import { readSheet } from './sheet'
 
 export interface ImportOptions {
   dryRun?: boolean
   sheet?: string
-  progress: Terminal['progress']
+  progress: Progress
 }
 
 export interface ImportSummary {
@@ -41,9 +42,12 @@ export async function importUnits(
 ): Promise<ImportResult> {
   const { db } = services
   const sheet = await readSheet(file, sheetName)
-  const pictures = await checkPictures(services, sheet, dirname(file), progress)
-  const matches = await matchSheet(db, sheet)
-  const { ignoredHeaders, problems } = sheet
+  const [pictures, matches] = await Promise.all([
+    checkPictures(services, sheet, dirname(file), progress),
+    matchSheet(services, sheet)
+  ])
+  const { problems } = sheet
+  const ignoredHeaders = [...sheet.ignoredHeaders]
   if (problems.length > 0) {
     return { ignoredHeaders, problems: problems.sort((a, b) => a.line - b.line) }
   }
@@ -53,7 +57,7 @@ export async function importUnits(
   const updated = await changedUnits(db, sheet, existing, progress)
   if (!dryRun) {
     await storePictures(services, pictures, progress)
-    await saveUnits(db, sheet, matches, [...added, ...updated], progress)
+    await saveUnits(db, sheet, matches, { added, updated }, progress)
   }
 
   const summary = {

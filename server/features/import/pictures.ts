@@ -2,7 +2,6 @@ import { basename, resolve } from 'node:path'
 
 import pLimit from 'p-limit'
 
-import type { Terminal } from '@/cli/terminal'
 import { pathOfPicture, storePicture } from '@/features/photos/library'
 import {
   examinePicture,
@@ -15,19 +14,18 @@ import { OperatorError } from '@/lib/errors'
 import type { Services } from '@/services'
 
 import { FileError, readWithin } from './files'
-import { quoted } from './problems'
+import { complain, quoted } from './problems'
+import type { Progress, Report } from './progress'
 import type { Sheet } from './sheet'
 
 /** Pictures that the store lacks, by the path that each will have there. */
 export type NewPictures = Map<string, { source: string; facts: PictureFacts }>
 
-type Progress = Terminal['progress']
-
-const AT_ONCE = 4
+const AT_ONCE = 8
 
 async function forEachWithProgress<Item>(
   items: Item[],
-  report: (done: number, total: number) => void,
+  report: Report,
   work: (item: Item) => Promise<void>
 ): Promise<void> {
   let done = 0
@@ -71,8 +69,7 @@ export async function checkPictures(
     const stored = (field: 'photos' | 'floorPlan', typed: string): string => {
       const outcome = outcomes.get(typed)!
       if (typeof outcome === 'string') return outcome
-      const cause = `${JSON.stringify(typed)} ${outcome.message}`
-      sheet.problems.push({ line, column: sheet.headers.get(field)!, cause })
+      complain(sheet, line, field, `${JSON.stringify(typed)} ${outcome.message}`)
       return typed
     }
     values.photos &&= values.photos.map((typed) => stored('photos', typed))

@@ -1,3 +1,9 @@
+import type { Field } from './columns'
+import type { Sheet } from './sheet'
+
+/** Stands for a formula that a workbook holds without its result. */
+export const UNCALCULATED = '#UNCALCULATED!'
+
 /** A cell's value cannot be used. The message reads on from the quoted value. */
 export class CellError extends Error {}
 
@@ -6,6 +12,10 @@ export interface Problem {
   /** As the sheet's header spells it. */
   column: string
   cause: string
+}
+
+export function complain(sheet: Sheet, line: number, field: Field, cause: string): void {
+  sheet.problems.push({ line, column: sheet.headers.get(field)!, cause })
 }
 
 const QUOTED_LENGTH = 80

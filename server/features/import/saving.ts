@@ -3,20 +3,15 @@ import { setImmediate as letOthersRun } from 'node:timers/promises'
 import { DrizzleQueryError, eq, sql, type SQL } from 'drizzle-orm'
 import { toSnakeCase } from 'drizzle-orm/casing'
 
-import type { Terminal } from '@/cli/terminal'
 import type { Database } from '@/db/database'
 import { brokenConstraint, takeTurn } from '@/db/helpers'
-import { buildings, units, type BuildingRow, type UnitRow } from '@/db/schema'
+import { buildings, units, type UnitRow } from '@/db/schema'
 import { OperatorError } from '@/lib/errors'
 
-import type { Field } from './columns'
-import {
-  inBuildings,
-  sameDetail,
-  type MatchedBuilding,
-  type MatchedUnit,
-  type Matches
-} from './matching'
+import { newDetails, type MatchedBuilding } from './buildings'
+import { columnOf, type Field } from './columns'
+import { inBuildings, type MatchedUnit, type Matches } from './matching'
+import type { Progress, Report } from './progress'
 import type { Sheet } from './sheet'
 
 // The embedded database holds the event loop for the length of a statement.
@@ -37,21 +32,27 @@ const unitFields = (sheet: Sheet): UnitField[] =>
 const columnList = (fields: UnitField[], table = ''): SQL =>
   sql.raw(fields.map((field) => `${table}"${columnName(field)}"`).join())
 
-/** The rows as a table with the types of `units`, sent as one parameter. */
-function asTable(rows: MatchedUnit[], fields: UnitField[]): SQL {
+/** The rows as one parameter. A stored unit's record lacks what its row leaves blank. */
+function asJson(rows: MatchedUnit[], fields: UnitField[]): SQL {
   const names = fields.map(columnName)
-  const records = rows.map(({ buildingId, number, values }) => {
+  const records = rows.map(({ buildingId, number, values, exists }) => {
     const record: Record<string, unknown> = { building_id: buildingId, number }
-    fields.forEach((field, index) => (record[names[index]!] = values[field]))
+    fields.forEach((field, index) => {
+      record[names[index]!] = exists ? values[field] : (values[field] ?? columnOf(field).empty)
+    })
     return record
   })
-  return sql`jsonb_populate_recordset(null::units, ${JSON.stringify(records)}::text::jsonb)`
+  return sql`${JSON.stringify(records)}::text::jsonb`
 }
+
+const IS_GIVEN_UNIT = sql`units.building_id = (given.value ->> 'building_id')::uuid
+  and units.number = given.value ->> 'number'`
+const OVERLAID = sql`jsonb_populate_record(units, given.value) as overlaid`
 
 async function inBatches<Item>(
   items: Item[],
   work: (batch: Item[]) => Promise<unknown>,
-  report?: (done: number, total: number) => void
+  report?: Report
 ): Promise<void> {
   for (let start = 0; start < items.length; start += BATCH_ROWS) {
     await work(items.slice(start, start + BATCH_ROWS))
@@ -65,30 +66,24 @@ export async function changedUnits(
   db: Database,
   sheet: Sheet,
   existing: MatchedUnit[],
-  progress: Terminal['progress']
+  progress: Progress
 ): Promise<MatchedUnit[]> {
   const fields = unitFields(sheet)
   const changed: MatchedUnit[] = []
+  if (fields.length === 0) return changed
   const compare = async (batch: MatchedUnit[]): Promise<void> => {
     // A subquery for each row keeps to the unique index, whatever the table's statistics say.
     const { rows } = await db.execute<{ position: number }>(sql`
       select given.ordinality::int as position
-      from ${asTable(batch, fields)} with ordinality as given
+      from jsonb_array_elements(${asJson(batch, fields)}) with ordinality as given
       where (
-        select (${columnList(fields, 'units.')}) is distinct from (${columnList(fields, 'given.')})
-        from units where units.building_id = given.building_id and units.number = given.number
+        select (${columnList(fields, 'units.')}) is distinct from (${columnList(fields, 'overlaid.')})
+        from units, ${OVERLAID} where ${IS_GIVEN_UNIT}
       )`)
     changed.push(...rows.map(({ position }) => batch[position - 1]!))
   }
   await inBatches(existing, compare, progress.bind(null, 'Comparing units'))
   return changed
-}
-
-export function newDetails({ details, stored }: MatchedBuilding): Partial<BuildingRow> {
-  const differing = Object.entries(details).filter(
-    ([field, { value }]) => !stored || !sameDetail(value, stored[field as keyof typeof details])
-  )
-  return Object.fromEntries(differing.map(([field, { value }]) => [field, value]))
 }
 
 const overtaken = (): OperatorError =>
@@ -114,11 +109,18 @@ export async function saveUnits(
   db: Database,
   sheet: Sheet,
   matches: Matches,
-  rows: MatchedUnit[],
-  progress: Terminal['progress']
+  { added, updated }: Record<'added' | 'updated', MatchedUnit[]>,
+  progress: Progress
 ): Promise<void> {
   const fields = unitFields(sheet)
   const columns = columnList(fields)
+  const insert = (batch: MatchedUnit[]): SQL => sql`
+    insert into units (building_id, number, ${columns})
+    select building_id, number, ${columns}
+    from jsonb_populate_recordset(null::units, ${asJson(batch, fields)})`
+  const update = (batch: MatchedUnit[]): SQL => sql`
+    update units set (${columns}) = (select ${columnList(fields, 'overlaid.')} from ${OVERLAID})
+    from jsonb_array_elements(${asJson(batch, fields)}) as given where ${IS_GIVEN_UNIT}`
   try {
     await db.transaction(async (tx) => {
       await takeTurn(tx, 'import-units')
@@ -127,13 +129,10 @@ export async function saveUnits(
         throw overtaken()
       }
       await saveBuildings(tx, matches.buildings)
-      const save = (batch: MatchedUnit[]): Promise<unknown> =>
-        tx.execute(sql`
-          insert into units (building_id, number, ${columns})
-          select building_id, number, ${columns} from ${asTable(batch, fields)}
-          on conflict (building_id, number)
-          do update set (${columns}) = (${columnList(fields, 'excluded.')})`)
-      await inBatches(rows, save, progress.bind(null, 'Saving units'))
+      const updating = progress.bind(null, 'Updating units')
+      await inBatches(updated, (batch) => tx.execute(update(batch)), updating)
+      const adding = progress.bind(null, 'Adding units')
+      await inBatches(added, (batch) => tx.execute(insert(batch)), adding)
     })
   } catch (error) {
     if (brokenConstraint(error) === 'buildings_one_name_in_a_city') throw overtaken()
@@ -142,5 +141,5 @@ export async function saveUnits(
     throw new OperatorError(`The database refused the import: ${error.cause?.message}`)
   }
   // Searches are planned from statistics, which the embedded database never gathers by itself.
-  if (rows.length >= BATCH_ROWS) await db.execute(sql`analyze units, buildings`)
+  if (added.length + updated.length >= BATCH_ROWS) await db.execute(sql`analyze units, buildings`)
 }

@@ -1,15 +1,15 @@
 import { setImmediate as letOthersRun } from 'node:timers/promises'
 
-import { only } from '@/db/helpers'
 import { OperatorError } from '@/lib/errors'
 
-import { columnOf, isRequired, type Field, type Values } from './columns'
+import type { Field, Values } from './columns'
 import { csvRows } from './csv'
 import { settleDates } from './dates'
 import { readWithin, type FileError } from './files'
-import { isHeader, readHeader, type Header } from './header'
+import { isHeader, readHeader, withSecondRow } from './header'
 import { HEADER_SEARCH_ROWS, MAX_FILE_MB, MAX_ROWS, MEGABYTE } from './limits'
-import { CellError, quoted, type Problem } from './problems'
+import type { Problem } from './problems'
+import { rowReader, type RowReader } from './rows'
 import { xlsxRows } from './xlsx'
 
 export interface SheetRow {
@@ -18,12 +18,9 @@ export interface SheetRow {
 }
 
 export interface Sheet {
-  /**
-   * The columns that say anything, each with its header as typed. One left blank on every row is
-   * not among them, so that a half-filled template erases nothing.
-   */
+  /** Each column's header as typed. */
   headers: Map<Field, string>
-  ignoredHeaders: string[]
+  ignoredHeaders: Set<string>
   rows: SheetRow[]
   /** Later steps add theirs, so that one run reports them all. */
   problems: Problem[]
@@ -31,11 +28,6 @@ export interface Sheet {
 
 const ZIP_SIGNATURE = '504b0304'
 const OLD_OFFICE_SIGNATURE = 'd0cf11e0'
-const NOTHING = /^([-—–/无]|--|n\/a|none|null|暂无)?$/i
-const TOTAL = /^(total|sum|合计|总计|小计)[:：]?$/i
-const FORMULA_ERROR = /^#(N\/A|NAME\?|(REF|VALUE|DIV\/0|NUM|NULL|SPILL)!|#+)$/
-const UNSTORABLE = /[\0-\x08\x0e-\x1f\x7f\ufffd\p{Cs}]/u
-const REMEMBERED_CELLS = 5000
 
 async function rawRows(
   file: string,
@@ -51,79 +43,33 @@ async function rawRows(
   return signature === ZIP_SIGNATURE ? xlsxRows(content, sheetName) : csvRows(content)
 }
 
-function readCell(field: Field, typed: string): unknown {
-  const { read, empty } = columnOf(field)
-  // ="0201" and '0201 are how people stop a spreadsheet from dropping the zero.
-  const cell = typed.replace(/^="(.*)"$|^'(\d.*)$/, '$1$2')
-  if (NOTHING.test(cell) && empty !== undefined) return empty
-  if (cell === '') return new CellError('is empty')
-  try {
-    if (FORMULA_ERROR.test(cell)) throw new CellError('is a spreadsheet error')
-    if (UNSTORABLE.test(cell)) {
-      throw new CellError('has an unreadable character; save the file as CSV UTF-8 or xlsx')
-    }
-    return read(cell)
-  } catch (error) {
-    if (!(error instanceof CellError)) throw error
-    return new CellError(`${quoted(typed)} ${error.message}`)
-  }
-}
-
-/** Gives what reads each row under the header into the sheet. */
-function rowReader(sheet: Sheet, header: Header): (row: string[], line: number) => void {
-  // Most columns repeat a few values, so each is read once.
-  const columns = header.columns.map((column) => ({ ...column, known: new Map<string, unknown>() }))
-  const layout = only(columns.filter(({ field }) => field === 'layout'))
-  const isUnit = (row: string[]): boolean =>
-    columns.some(({ position }) => row[position]) &&
-    !(row[layout.position] === layout.name && isHeader(row)) &&
-    !(!row[layout.position] && TOTAL.test(row.find(Boolean)!))
-
-  return (row, line) => {
-    if (!isUnit(row)) return
-    const used = row.findLastIndex(Boolean) + 1
-    if (used > header.width) {
-      const cause = `${quoted(row[used - 1]!)} has no header; put a value with a comma in quotes`
-      sheet.problems.push({ line, column: `column ${used}`, cause })
-    }
-    const values: Record<string, unknown> = {}
-    for (const { field, name, position, known } of columns) {
-      const cell = row[position] ?? ''
-      let value = known.get(cell)
-      if (value === undefined) {
-        value = readCell(field, cell)
-        if (known.size < REMEMBERED_CELLS) known.set(cell, value)
-        if (cell || isRequired(field)) sheet.headers.set(field, name)
-      }
-      if (value instanceof CellError)
-        sheet.problems.push({ line, column: name, cause: value.message })
-      else values[field] = value
-    }
-    sheet.rows.push({ line, values })
-  }
-}
-
 /** Reads a CSV or xlsx file. A fault of the whole file is thrown; a row's goes in `problems`. */
 export async function readSheet(file: string, sheetName?: string): Promise<Sheet> {
-  const sheet: Sheet = { headers: new Map(), ignoredHeaders: [], rows: [], problems: [] }
-  let readRow: ReturnType<typeof rowReader> | undefined
+  const sheet: Sheet = { headers: new Map(), ignoredHeaders: new Set(), rows: [], problems: [] }
+  let heading: { row: string[]; line: number } | undefined
+  let readRow: RowReader | undefined
   let titleRows = 0
   let line = 0
   for await (const typed of await rawRows(file, sheetName)) {
     if (++line % 1000 === 0) await letOthersRun()
     const row = typed.map((cell) => cell.trim())
     if (!row.some(Boolean)) continue
-    if (readRow) readRow(row, line)
-    else if (isHeader(row)) {
-      const header = readHeader(row, line)
-      sheet.ignoredHeaders = header.ignored
-      readRow = rowReader(sheet, header)
-    } else if (++titleRows >= HEADER_SEARCH_ROWS) break
+    if (heading) {
+      const joined = withSecondRow(heading.row, row)
+      readRow = rowReader(sheet, readHeader(joined ?? heading.row, heading.line))
+      heading = undefined
+      if (joined) continue
+    }
+    // A table further down may order its columns another way.
+    const mayBeHeader = !readRow || row.includes(sheet.headers.get('number')!)
+    if (mayBeHeader && isHeader(row)) heading = { row, line }
+    else if (readRow) readRow(row, line)
+    else if (++titleRows >= HEADER_SEARCH_ROWS) break
     if (sheet.rows.length > MAX_ROWS) {
       throw new OperatorError(`The sheet has more than ${MAX_ROWS} units. Split it.`)
     }
   }
-  if (!readRow) {
+  if (!readRow && !heading) {
     throw new OperatorError(
       `No header in the first ${HEADER_SEARCH_ROWS} rows. Expected a CSV or xlsx file with ` +
         'columns such as building, number and rent (楼栋, 房号, 月租金).'

@@ -18,22 +18,23 @@ export function vocabulary<Term extends string>(spellings: Record<Term, string>)
   const terms = Object.keys(spellings) as Term[]
   const index = new Map(
     terms.flatMap((term) =>
-      [term, ...spellings[term].split(' ')].map((word) => [folded(word), term] as const)
+      [term, ...spellings[term].split(' ')]
+        .flatMap((word) => [word, folded(word)])
+        .map((word) => [word, term] as const)
     )
   )
-  return { terms, find: (text) => index.get(folded(text)) }
+  return { terms, find: (text) => index.get(text) ?? index.get(folded(text)) }
 }
 
+/** With numerals as digits, 房 as 室, and no count of kitchens or bathrooms. */
 export const LAYOUT_WORDS = vocabulary<Layout>({
-  studio: '开间 单间 大开间 一室户 一室零厅 1室0厅',
-  '1br':
-    '1bed 1bedroom onebedroom 一室一厅 1室1厅 一房一厅 1房1厅 一室一厅一卫 1室1厅1卫 一居 一居室 1居',
-  '2br':
-    '2bed 2bedroom 2bedrooms twobedroom twobedrooms 两室一厅 二室一厅 2室1厅 两室两厅 2室2厅 两房一厅 2房1厅 两室一厅一卫 2室1厅1卫 两室 两居 两居室 二居室 2居'
+  studio: '开间 单间 大开间 1室户 1室0厅',
+  '1br': '1bed 1bedroom onebedroom 1室1厅 1室2厅 1居 1居室',
+  '2br': '2bed 2bedroom 2bedrooms twobedroom twobedrooms 2室 2室0厅 2室1厅 2室2厅 2居 2居室'
 })
 
 export const ORIENTATION_WORDS = vocabulary<Orientation>({
-  south: 's 南',
+  south: 's 南 南北 南北通透',
   southeast: 'se 东南',
   southwest: 'sw 西南',
   east: 'e 东',
@@ -43,7 +44,7 @@ export const ORIENTATION_WORDS = vocabulary<Orientation>({
   northwest: 'nw 西北'
 })
 
-export const FACILITY_WORDS = vocabulary<Facility>({
+export const FACILITY_WORDS = vocabulary<Facility | 'furnishing'>({
   air_conditioner: 'airconditioning aircon ac 空调',
   washer: 'washingmachine 洗衣机',
   fridge: 'refrigerator 冰箱',
@@ -56,5 +57,8 @@ export const FACILITY_WORDS = vocabulary<Facility>({
   tv: 'television 电视 电视机',
   wardrobe: '衣柜',
   desk: '书桌',
-  elevator: 'lift 电梯'
+  elevator: 'lift 电梯',
+  // Lists often name these, and the app has no place for them.
+  furnishing:
+    'bed sofa table chair stove microwave 床 单人床 双人床 床垫 沙发 茶几 桌椅 餐桌 椅子 燃气 天然气 燃气灶 电磁炉 微波炉 油烟机 抽油烟机 独卫 独立卫浴 独立卫生间'
 })

@@ -5,22 +5,22 @@ import { createInterface } from 'node:readline'
 import { setImmediate as letOthersRun } from 'node:timers/promises'
 
 import { MINUTE_MS } from '@qiju/core/calendar'
-import { Unzip, UnzipInflate, zipSync } from 'fflate'
+import { Unzip, UnzipInflate } from 'fflate'
 
 import { OperatorError } from '@/lib/errors'
 
-import { isHeader } from './header'
-import { HEADER_SEARCH_ROWS, MAX_UNPACKED_MB, MEGABYTE } from './limits'
+import { holdsUnits } from './header'
+import { MAX_UNPACKED_MB, MEGABYTE } from './limits'
+import { readMarkup, type Parts } from './markup'
 import { quoted } from './problems'
+import { folded } from './vocabulary'
 
 // Deflate expands at most a thousandfold, so no chunk can overshoot the limit by much.
 const CHUNK_BYTES = 16 * 1024
 const READER_HEAP_MB = 768
-const ERROR_CELL = ' t="e"'
 const UNREADABLE = 'The file is damaged, or is not an xlsx workbook.'
 
-// The library builds each sheet as a full grid, so one stray cell far from the table can use up
-// any memory. In a process of its own it can neither stall nor crash the server.
+// The library never yields. In a process of its own it can neither stall nor crash the server.
 const READER = `
   const read = require(process.argv[1])
   const text = (cell) =>
@@ -35,8 +35,8 @@ const READER = `
   })`
 
 /** Counts what really comes out, since an archive can understate its sizes. */
-async function unpack(content: Buffer): Promise<Record<string, Buffer>> {
-  const files: Record<string, Buffer> = {}
+async function unpack(content: Buffer): Promise<Parts> {
+  const parts: Parts = new Map()
   let total = 0
   const checkSize = (bytes: number): void => {
     if (bytes > MAX_UNPACKED_MB * MEGABYTE) {
@@ -51,7 +51,10 @@ async function unpack(content: Buffer): Promise<Record<string, Buffer>> {
       if (error) throw error
       checkSize((total += chunk.length))
       chunks.push(chunk)
-      if (isLast) files[file.name] = Buffer.concat(chunks.splice(0))
+      if (!isLast) return
+      const xml = Buffer.concat(chunks.splice(0)).toString()
+      // Some programs write <x:c> for <c>.
+      parts.set(file.name, xml.replace(/(<\/?)x:/g, '$1'))
     }
     file.start()
   })
@@ -65,18 +68,7 @@ async function unpack(content: Buffer): Promise<Record<string, Buffer>> {
   } catch (error) {
     throw error instanceof OperatorError ? error : new OperatorError(UNREADABLE)
   }
-  return files
-}
-
-/** The library reads #N/A as an empty cell, which would erase a value; as text it is reported. */
-function withErrorsAsText(files: Record<string, Buffer>): Uint8Array | undefined {
-  const faulty = Object.entries(files).filter(([, xml]) => xml.includes(ERROR_CELL))
-  if (faulty.length === 0) return undefined
-  const mended = faulty.map(([name, xml]) => [
-    name,
-    Buffer.from(xml.toString().replace(/(<[^<>]*) t="e"/g, '$1 t="str"'))
-  ])
-  return zipSync({ ...files, ...Object.fromEntries(mended) }, { level: 0 })
+  return parts
 }
 
 async function readSheets(workbook: Uint8Array): Promise<Map<string, string[][]>> {
@@ -94,7 +86,7 @@ async function readSheets(workbook: Uint8Array): Promise<Map<string, string[][]>
   const [exitCode] = (await once(reader, 'close')) as [number | null]
   if (exitCode === 1) throw new OperatorError(UNREADABLE)
   if (exitCode !== 0) {
-    throw new OperatorError('The workbook is too large to read. Look for cells far from the table.')
+    throw new OperatorError('The workbook is too large to read. Save its units as CSV.')
   }
   for (const [index, line] of lines.entries()) {
     const item = JSON.parse(line) as string | string[]
@@ -105,23 +97,25 @@ async function readSheets(workbook: Uint8Array): Promise<Map<string, string[][]>
   return sheets
 }
 
-/** The rows of the named sheet, or of the only one that has our columns. */
+/** The rows of the named sheet, or of the only visible one that holds units. */
 export async function xlsxRows(content: Buffer, sheetName?: string): Promise<string[][]> {
-  const sheets = await readSheets(withErrorsAsText(await unpack(content)) ?? content)
-  const hasUnits = (rows: string[][]): boolean =>
-    rows
-      .filter((row) => row.some(Boolean))
-      .slice(0, HEADER_SEARCH_ROWS)
-      .some(isHeader)
-  const chosen = [...sheets].filter(([name, rows]) =>
-    sheetName === undefined ? hasUnits(rows) : name === sheetName
-  )
+  const markup = await readMarkup(await unpack(content))
+  const sheets = [...(await readSheets(content))].map(([name, rows], index) => {
+    markup[index]?.mend(rows)
+    return { name, rows, hidden: markup[index]?.hidden }
+  })
+  const names = (some: typeof sheets): string => some.map(({ name }) => quoted(name)).join(', ')
+  if (sheetName !== undefined) {
+    const named =
+      sheets.find(({ name }) => name === sheetName) ??
+      sheets.find(({ name }) => folded(name) === folded(sheetName))
+    if (named) return named.rows
+    throw new OperatorError(`No sheet is named ${quoted(sheetName)}. There are ${names(sheets)}.`)
+  }
+  const visible = sheets.filter(({ hidden }) => !hidden)
+  const chosen = visible.filter(({ rows }) => holdsUnits(rows))
   if (chosen.length > 1) {
-    const names = chosen.map(([name]) => quoted(name)).join(', ')
-    throw new OperatorError(`Several sheets hold units: ${names}. Choose one with --sheet.`)
+    throw new OperatorError(`Several sheets hold units: ${names(chosen)}. Choose one with --sheet.`)
   }
-  if (chosen.length === 0 && sheetName !== undefined) {
-    throw new OperatorError(`The workbook has no sheet named ${quoted(sheetName)}.`)
-  }
-  return chosen[0]?.[1] ?? []
+  return (chosen[0] ?? visible[0])?.rows ?? []
 }
