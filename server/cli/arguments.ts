@@ -1,34 +1,61 @@
-// Days and amounts as an operator types them.
-import { dayInput } from '@qiju/core/api/common'
-import { formatMoney, yuanToCents } from '@qiju/core/money'
+// Days, amounts and counts as an operator types them, read as a sheet's cells are.
+import { formatMoney } from '@qiju/core/money'
 import { z } from 'zod'
 
-const MAX_CENTS = 100_000_000
+import { inDigits, MAX_YUAN, readYuan } from '@/features/import/numbers'
+import { CellError } from '@/features/import/problems'
+import { inOurCentury, yearFirstDay } from '@/features/import/yearFirst'
 
-/** Year first: 2027-03-05, 2027/3/5, 2027.3.5 or 2027年3月5日. */
-export const typedDay = z
-  .string()
-  .transform((typed) =>
-    typed
-      .normalize('NFKC')
-      .trim()
-      .replace(
-        /^(\d{4})[-/.年](\d\d?)[-/.月](\d\d?)日?$/,
-        (_, year: string, month: string, day: string) =>
-          `${year}-${month.padStart(2, '0')}-${day.padStart(2, '0')}`
-      )
-  )
-  .refine((day) => dayInput.safeParse(day).success, 'Expected a day such as 2027-03-15')
+function typedAs<Value>(
+  read: (text: string) => Value | null,
+  message: string
+): z.ZodType<Value, string> {
+  return z.string().transform((typed, context) => {
+    try {
+      const value = read(typed.normalize('NFKC').trim())
+      if (value !== null) return value
+    } catch (error) {
+      if (!(error instanceof CellError)) throw error
+    }
+    context.addIssue({ code: 'custom', message })
+    return z.NEVER
+  })
+}
 
-/** Yuan such as 3200, ¥3,200.00 or 3200元, as cents. */
-export const typedYuan = z
+export const typedDay = typedAs((text) => {
+  const day = yearFirstDay(text)
+  return day && inOurCentury(day)
+}, 'Expected a day such as 2027-03-15')
+
+/** As cents. Here 32,00 is more likely a slip for 3,200 than a decimal comma. */
+export const typedYuan = typedAs(
+  (text) => (/,\d\d?(?!\d)/.test(text) ? null : readYuan(text, 0)),
+  `Expected yuan such as 3200.00, up to ${formatMoney(MAX_YUAN * 100)}`
+)
+
+export const typedPrice = typedYuan.refine((cents) => cents > 0, 'Expected more than 0')
+
+/** From 1: 12, １２, 十二 or 12个月. */
+export function typedCount(most: number): z.ZodType<number, string> {
+  return typedAs((text) => {
+    const count = Number(/^(\d+)(?:个?月|[个人位])?$/.exec(inDigits(text))?.[1])
+    return count >= 1 && count <= most ? count : null
+  }, `Expected a whole number from 1 to ${most}`)
+}
+
+/** One of a few terms, or the Chinese for it. */
+export function typedChoice<Term extends string>(
+  chinese: Record<Term, string>
+): z.ZodType<Term, string> {
+  const terms = Object.keys(chinese) as Term[]
+  return typedAs(
+    (text) => terms.find((term) => [term, chinese[term]].includes(text.toLowerCase())) ?? null,
+    `Expected one of ${terms.join(', ')}`
+  )
+}
+
+export const typedId = z
   .string()
-  .transform((typed) =>
-    yuanToCents(typed.normalize('NFKC').replace(/[\s¥元]|,(?=\d{3}(?!\d))/g, ''))
-  )
-  .pipe(
-    z
-      .number('Expected yuan such as 3200.00')
-      .min(0, 'Expected no less than 0')
-      .max(MAX_CENTS, `Expected at most ${formatMoney(MAX_CENTS)}`)
-  )
+  .trim()
+  .toLowerCase()
+  .pipe(z.guid('Expected a whole id, as qiju prints it'))

@@ -20,6 +20,9 @@ export interface CommandContext {
 export function parseArguments<Values>(schema: z.ZodType<Values>, given: unknown): Values {
   const parsed = schema.safeParse(given)
   if (parsed.success) return parsed.data
-  const faults = parsed.error.issues.map(({ path, message }) => `${path.join('.')}: ${message}`)
+  const faults = parsed.error.issues.map(
+    ({ path, message }) =>
+      `${path.join('.').replace(/[A-Z]/g, (letter) => `-${letter.toLowerCase()}`)}: ${message}`
+  )
   throw new OperatorError(faults.join('\n'))
 }

@@ -6,7 +6,6 @@ import { join } from 'node:path'
 import { createInterface } from 'node:readline'
 
 import { lockDataDir } from '@/lib/dataDir'
-import { OperatorError } from '@/lib/errors'
 import type { Services } from '@/services'
 
 import type { Terminal } from './terminal'
@@ -98,5 +97,6 @@ export async function runInDemo(
     else if ('warn' in reply) terminal.warn(reply.warn)
     else terminal.progress(...reply.progress)
   }
-  throw new OperatorError('The server stopped before the command had finished.')
+  terminal.warn('The server stopped before the command had finished.')
+  return 1
 }

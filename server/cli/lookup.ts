@@ -1,5 +1,5 @@
 import { parsePhone } from '@qiju/core/phone'
-import { and, desc, eq, inArray, or, sql, type SQL, type SQLWrapper } from 'drizzle-orm'
+import { and, eq, inArray } from 'drizzle-orm'
 
 import type { Database } from '@/db/database'
 import {
@@ -12,12 +12,10 @@ import {
   type UnitRow,
   type UserRow
 } from '@/db/schema'
+import { buildingsMeant, nameKey, numberKey } from '@/features/import/names'
 import { OperatorError } from '@/lib/errors'
 
-/** Equal whatever the letter case or character width that each was typed in. */
-function readsAs(column: SQLWrapper, typed: string): SQL {
-  return sql`lower(normalize(${column}, nfkc)) = lower(${typed.normalize('NFKC').trim()})`
-}
+const SUGGESTED_BUILDINGS = 10
 
 export async function userByPhone(db: Database, typed: string): Promise<UserRow> {
   const phone = parsePhone(typed)
@@ -29,18 +27,28 @@ export async function userByPhone(db: Database, typed: string): Promise<UserRow>
 
 /** By `name`, or by `city/name` where several cities have a building of that name. */
 export async function buildingByName(db: Database, typed: string): Promise<BuildingRow> {
-  const withCity = sql`${buildings.city} || '/' || ${buildings.name}`
-  const found = await db
-    .select()
-    .from(buildings)
-    .where(or(readsAs(buildings.name, typed), readsAs(withCity, typed)))
-  const [building] = found
-  if (!building) throw new OperatorError(`No building is named ${typed}`)
+  const all = await db.select().from(buildings).orderBy(buildings.city, buildings.name)
+  const named = (name: string, city = ''): BuildingRow[] =>
+    buildingsMeant(
+      all.filter((row) => nameKey(row.name) === nameKey(name)),
+      name,
+      city
+    )
+  const listed = (rows: BuildingRow[]): string =>
+    rows.map(({ city, name }) => `${city}/${name}`).join(', ')
+
+  const [, city, name] = /^(.+?)[/／](.+)$/.exec(typed) ?? []
+  const found = [...named(typed), ...(name ? named(name, city) : [])]
   if (found.length > 1) {
-    const choices = found.map(({ city, name }) => `${city}/${name}`).join(', ')
-    throw new OperatorError(`Several buildings are named ${typed}. Give one of: ${choices}`)
+    throw new OperatorError(`Several buildings are named ${typed}. Give one of: ${listed(found)}`)
   }
-  return building
+  if (found[0]) return found[0]
+  const opening = nameKey(name ?? typed).slice(0, 2)
+  const similar = all
+    .filter((row) => nameKey(row.name).includes(opening))
+    .slice(0, SUGGESTED_BUILDINGS)
+  const hint = similar.length > 0 ? `. Did you mean ${listed(similar)}?` : ''
+  throw new OperatorError(`No building is named ${typed}${hint}`)
 }
 
 export async function unitByNumber(
@@ -49,11 +57,13 @@ export async function unitByNumber(
   number: string
 ): Promise<UnitRow> {
   const building = await buildingByName(db, buildingName)
-  const [unit] = await db
-    .select()
-    .from(units)
-    .where(and(eq(units.buildingId, building.id), readsAs(units.number, number)))
-    .orderBy(desc(eq(units.number, number)))
+  const all = await db.select().from(units).where(eq(units.buildingId, building.id))
+  const found = all.filter((unit) => numberKey(unit.number) === numberKey(number))
+  const exact = found.find((unit) => unit.number === number)
+  if (!exact && found.length > 1) {
+    throw new OperatorError(`${number} could be ${found.map((unit) => unit.number).join(' or ')}`)
+  }
+  const unit = exact ?? found[0]
   if (!unit) throw new OperatorError(`${building.name} has no unit ${number}`)
   return unit
 }

@@ -2,6 +2,7 @@ import { inspect } from 'node:util'
 
 import { Command, CommanderError } from 'commander'
 
+import { isDatabaseOutage } from '@/db/helpers'
 import { ApiError, OperatorError } from '@/lib/errors'
 import { VERSION } from '@/lib/version'
 
@@ -32,6 +33,13 @@ export function consoleProgram(context: CommandContext): Command {
   return program
 }
 
+/** Only a fault of the program itself shows its stack. */
+function explain(error: unknown): string {
+  if (error instanceof OperatorError || error instanceof ApiError) return error.message
+  if (error instanceof Error && isDatabaseOutage(error)) return 'The database is not answering.'
+  return error instanceof Error && 'syscall' in error ? error.message : inspect(error)
+}
+
 /** Runs the work, reports its failure if any, and gives the exit code. */
 export async function exitCodeOf(
   terminal: Terminal,
@@ -42,8 +50,7 @@ export async function exitCodeOf(
     return 0
   } catch (error) {
     if (error instanceof CommanderError) return error.exitCode
-    const isExpected = error instanceof OperatorError || error instanceof ApiError
-    terminal.warn(isExpected ? error.message : inspect(error))
+    terminal.warn(explain(error))
     return 1
   }
 }

@@ -1,7 +1,7 @@
-import { id, textInput } from '@qiju/core/api/common'
+import { textInput } from '@qiju/core/api/common'
 import { BILL_LEAD_DAYS } from '@qiju/core/bills'
 import { addDays, dayOf } from '@qiju/core/calendar'
-import { BILL_TYPES } from '@qiju/core/model'
+import { BILL_TYPES, type BillType } from '@qiju/core/model'
 import { formatMoney } from '@qiju/core/money'
 import type { Command } from 'commander'
 import { desc, eq } from 'drizzle-orm'
@@ -15,18 +15,24 @@ import { openAlerts } from '@/features/payments/alerts'
 import { OperatorError } from '@/lib/errors'
 import type { Services } from '@/services'
 
-import { typedDay, typedYuan } from '../arguments'
+import { typedChoice, typedDay, typedId, typedPrice } from '../arguments'
 import { parseArguments, type CommandContext } from '../context'
 import { userByPhone } from '../lookup'
 
 const billArguments = z.object({
-  amount: typedYuan.refine((cents) => cents > 0, 'Expected more than 0'),
-  type: z.string().toLowerCase().pipe(z.enum(BILL_TYPES)).default('service'),
+  amount: typedPrice,
+  type: typedChoice<BillType>({
+    rent: '租金',
+    deposit: '押金',
+    water: '水费',
+    electricity: '电费',
+    service: '服务费'
+  }).default('service'),
   note: textInput(1, 200).optional(),
   due: typedDay.optional(),
   from: typedDay.optional(),
   to: typedDay.optional(),
-  contract: id.optional()
+  contract: typedId.optional()
 })
 
 function describe(bill: BillRow): string {
@@ -57,7 +63,7 @@ async function leaseToBill(
     .orderBy(desc(contracts.startDate))
   const signed = own
     .filter(({ status }) => status !== 'draft' && status !== 'issued')
-    .filter((lease) => !chosenId || lease.id === chosenId.toLowerCase())
+    .filter((lease) => !chosenId || lease.id === chosenId)
   const running = signed.filter(({ status }) => status === 'signed' || status === 'active')
   if (running.length > 1) {
     const choices = running.map((lease) => `${lease.id} (from ${lease.startDate})`).join(', ')
@@ -92,7 +98,12 @@ export function addBillCommands(program: Command, context: CommandContext): void
       const periodStart = given.from ?? today
       const periodEnd = given.to ?? periodStart
       if (periodEnd < periodStart) throw new OperatorError(`to: Expected ${periodStart} or later`)
-      const bill = await addBill(services, await leaseToBill(services, phone, given.contract), {
+      const lease = await leaseToBill(services, phone, given.contract)
+      const lastDay = lease.terminatedOn ?? lease.endDate
+      if (given.type !== 'service' && (periodEnd < lease.startDate || periodStart > lastDay)) {
+        throw new OperatorError(`The period is outside the lease, ${lease.startDate} to ${lastDay}`)
+      }
+      const bill = await addBill(services, lease, {
         type: given.type,
         amountCents: given.amount,
         periodStart,
@@ -107,7 +118,7 @@ export function addBillCommands(program: Command, context: CommandContext): void
     .command('void-bill <id>')
     .description('Waive a bill that is not paid, and close its open order')
     .action(async (billId: string) => {
-      const given = parseArguments(z.object({ id }), { id: billId })
+      const given = parseArguments(z.object({ id: typedId }), { id: billId })
       terminal.print(describe(await voidBill(await context.services(), given.id)))
     })
 

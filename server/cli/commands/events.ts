@@ -8,7 +8,7 @@ import { events } from '@/db/schema'
 import { tellNeighbours } from '@/features/areas/neighbours'
 import { OperatorError } from '@/lib/errors'
 
-import { typedDay } from '../arguments'
+import { typedCount, typedDay } from '../arguments'
 import { parseArguments, type CommandContext } from '../context'
 import { buildingByName } from '../lookup'
 
@@ -16,7 +16,7 @@ const MAX_TEXT_LENGTH = 100
 const MAX_SEATS = 10_000
 
 const DAY_AND_TIME =
-  /^(.+?)(?:\s+|T|(?<=日))([01]?\d|2[0-3])(?::([0-5]\d)(?::00)?|[点时](?:([0-5]?\d)分?)?)(?:\+08:00)?$/i
+  /^(.+?)(?:\s+|T|(?<=[日号]))([01]?\d|2[0-3])(?::([0-5]\d)(?::00)?|[点时](?:([0-5]?\d)分?)?)(?:\+08:00)?$/i
 
 /** A day and a 24-hour time in Shanghai: 2027-03-15 19:30, 2027/3/15 9:30 or 2027年3月15日19点. */
 const typedMoment = z.string().transform((typed, context) => {
@@ -36,7 +36,7 @@ const eventArguments = z.object({
   title: textInput(1, MAX_TEXT_LENGTH),
   start: typedMoment,
   place: textInput(1, MAX_TEXT_LENGTH),
-  seats: z.coerce.number().int().min(1).max(MAX_SEATS),
+  seats: typedCount(MAX_SEATS),
   deadline: typedMoment.optional()
 })
 

@@ -1,7 +1,7 @@
 import { phoneInput, textInput } from '@qiju/core/api/common'
-import { addDays, addMonths, dayOf } from '@qiju/core/calendar'
+import { addDays, addMonths, dayOf, laterDay } from '@qiju/core/calendar'
 import { MAX_NAME_LENGTH } from '@qiju/core/account'
-import { CYCLES } from '@qiju/core/model'
+import type { Cycle } from '@qiju/core/model'
 import { formatMoney } from '@qiju/core/money'
 import type { Command } from 'commander'
 import { z } from 'zod'
@@ -11,7 +11,7 @@ import { addStaff, checkIn, endLease, issueContract } from '@/features/lease/ope
 import { OperatorError } from '@/lib/errors'
 import type { Services } from '@/services'
 
-import { typedDay, typedYuan } from '../arguments'
+import { typedChoice, typedCount, typedDay, typedPrice, typedYuan } from '../arguments'
 import { parseArguments, type CommandContext } from '../context'
 import { buildingByName, leaseOfUnit, unitByNumber } from '../lookup'
 
@@ -28,10 +28,10 @@ const offerArguments = z.object({
   phone: phoneInput,
   start: typedDay.optional(),
   end: typedDay.optional(),
-  months: z.coerce.number().int().min(1).max(MAX_MONTHS).default(12),
-  rent: typedYuan.refine((cents) => cents > 0, 'Expected more than 0').optional(),
+  months: typedCount(MAX_MONTHS).default(12),
+  rent: typedPrice.optional(),
   deposit: typedYuan.optional(),
-  cycle: z.string().toLowerCase().pipe(z.enum(CYCLES)).default('monthly')
+  cycle: typedChoice<Cycle>({ monthly: '月付', quarterly: '季付' }).default('monthly')
 })
 
 async function leaseAt({ db }: Services, building: string, number: string): Promise<ContractRow> {
@@ -72,7 +72,7 @@ export function addLeaseCommands(program: Command, context: CommandContext): voi
       const services = await context.services()
       const unit = await unitByNumber(services.db, building, number)
       const today = dayOf(services.clock.now())
-      const startDate = offer.start ?? (unit.availableFrom > today ? unit.availableFrom : today)
+      const startDate = offer.start ?? laterDay(unit.availableFrom, today)
       const endDate = offer.end ?? addDays(addMonths(startDate, offer.months), -1)
       if (endDate < startDate || endDate >= addMonths(startDate, MAX_MONTHS)) {
         throw new OperatorError(`end: Expected a day within 20 years from the start, ${startDate}`)

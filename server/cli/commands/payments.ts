@@ -80,7 +80,8 @@ async function runRefund(context: CommandContext, order: string): Promise<void> 
 async function runAlerts(context: CommandContext, toClear: string[] = []): Promise<void> {
   const services = await context.services()
   for (const number of toClear) {
-    if (!(await clearAlert(services, number))) throw new OperatorError(`No open alert ${number}`)
+    if (!(await clearAlert(services, number.normalize('NFKC'))))
+      throw new OperatorError(`No open alert ${number}`)
     context.terminal.print(`Cleared ${number}.`)
   }
   const alerts = await openAlerts(services)
@@ -107,7 +108,7 @@ export function addPaymentCommands(program: Command, context: CommandContext): v
 
   program
     .command('alerts')
-    .description('list the billing and payment problems that need a person')
+    .description('List the billing and payment problems that need a person')
     .option('--clear <numbers...>', 'mark alerts as dealt with')
     .action(({ clear }: { clear?: string[] }) => runAlerts(context, clear))
 }

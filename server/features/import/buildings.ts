@@ -3,6 +3,7 @@ import { randomUUID } from 'node:crypto'
 import type { BuildingRow } from '@/db/schema'
 
 import { groupBy } from './groupBy'
+import { buildingsMeant, cityKey, nameKey } from './names'
 import { complain, quoted } from './problems'
 import type { Sheet, SheetRow } from './sheet'
 import { folded } from './vocabulary'
@@ -18,9 +19,6 @@ export interface MatchedBuilding {
   details: Partial<Record<(typeof DETAILS)[number], { value: string; line: number }>>
   rows: SheetRow[]
 }
-
-const nameKey = (name: string): string => name.normalize('NFKC').toLowerCase().replace(/\s/g, '')
-const cityKey = (city: string): string => folded(city).replace(/市$/, '')
 
 const detailKey = (detail: string): string => folded(detail).replace(/区$/, '')
 
@@ -52,17 +50,14 @@ export function matchBuildings(sheet: Sheet, stored: BuildingRow[]): MatchedBuil
 
   for (const [spelling, rows] of spellings) {
     const [name, city] = spelling.split('\n') as [string, string]
-    const candidates = (namesakes.get(nameKey(name)) ?? []).filter(
-      (row) => !city || cityKey(row.city) === cityKey(city)
-    )
-    const exact = candidates.find((row) => row.name === name && row.city === city)
-    if (!exact && candidates.length > 1) {
+    const candidates = buildingsMeant(namesakes.get(nameKey(name)) ?? [], name, city)
+    if (candidates.length > 1) {
       const names = candidates.map((row) => quoted(`${row.name}, ${row.city}`)).join(' or ')
       const cause = `${quoted(name)} could be ${names}`
       for (const { line } of rows) complain(sheet, line, 'building', cause)
       continue
     }
-    const row = exact ?? candidates[0]
+    const [row] = candidates
     const key = row?.id ?? `${nameKey(name)}\n${cityKey(city)}`
     const building = matched.get(key)
     if (building) building.rows = building.rows.concat(rows).sort((a, b) => a.line - b.line)

@@ -1,16 +1,15 @@
 import { addDays, dayOf, type Day } from '@qiju/core/calendar'
 import { formatISO } from 'date-fns/formatISO'
-import { isExists } from 'date-fns/isExists'
 import { isValid } from 'date-fns/isValid'
 import { parse } from 'date-fns/parse'
 
 import { CellError, complain, quoted } from './problems'
 import type { Sheet } from './sheet'
+import { calendarDay, inOurCentury, numbersIn, yearFirstDay } from './yearFirst'
 
 const EXCEL_DAY_ZERO = '1899-12-30'
 const WITH_ZONE = /^(\d{4})-(\d\d)-(\d\d)T[\d:.]+(Z|[+-]\d\d:?\d\d)$/
 const TIME_OF_DAY = /[T ]\d{1,2}:\d\d(:[\d.]+)?( ?[AP]M)?$/i
-const YEAR_FIRST = /^(\d{4}) ?[-/.年] ?(\d\d?) ?[-/.月] ?(\d\d?) ?[日号]?$|^(\d{4})(\d\d)(\d\d)$/
 const YEAR_LAST = /^(\d\d?)[-/.](\d\d?)[-/.](\d{4})$/
 const NOW = /^((随时|即时|立即|即日起?)可?(入住|租)?|现房|now|immediate(ly)?)$/i
 const NAMED_MONTHS = ['d MMMM yy', 'd MMMM yyyy', 'MMMM d yyyy']
@@ -26,15 +25,6 @@ export interface YearLastDate {
   monthFirst: Day | null
 }
 
-function calendarDay(year: number, month: number, day: number): Day {
-  if (!isExists(year, month - 1, day)) throw new CellError('is not a day of the calendar')
-  return formatISO(new Date(year, month - 1, day), { representation: 'date' })
-}
-
-function numbersIn(match: RegExpExecArray): [number, number, number] {
-  return match.slice(1).filter(Boolean).map(Number) as [number, number, number]
-}
-
 function spelledDay(text: string): Day | YearLastDate {
   const zoned = WITH_ZONE.exec(text)
   if (zoned && isValid(new Date(text))) {
@@ -45,8 +35,8 @@ function spelledDay(text: string): Day | YearLastDate {
   if (/^\d{5}(\.0+)?$/.test(text)) return addDays(EXCEL_DAY_ZERO, Number(text))
 
   const date = text.replace(TIME_OF_DAY, '')
-  const yearFirst = YEAR_FIRST.exec(date)
-  if (yearFirst) return calendarDay(...numbersIn(yearFirst))
+  const yearFirst = yearFirstDay(date)
+  if (yearFirst) return yearFirst
 
   const yearLast = YEAR_LAST.exec(date)
   if (yearLast) {
@@ -65,8 +55,7 @@ function spelledDay(text: string): Day | YearLastDate {
 export function readDay(cell: string): Day | YearLastDate {
   if (NOW.test(cell)) return AT_ONCE
   const date = spelledDay(cell.normalize('NFKC'))
-  const day = typeof date === 'string' ? date : (date.dayFirst ?? date.monthFirst)!
-  if (day < '2000' || day >= '2100') throw new CellError('is not in the years 2000 to 2099')
+  inOurCentury(typeof date === 'string' ? date : (date.dayFirst ?? date.monthFirst)!)
   return date
 }
 

@@ -10,6 +10,7 @@ import { matchBuildings, type MatchedBuilding } from './buildings'
 import { AT_ONCE } from './dates'
 import { groupBy } from './groupBy'
 import { checkColumnsFor } from './header'
+import { numberKey } from './names'
 import { complain, quoted } from './problems'
 import type { Sheet, SheetRow } from './sheet'
 
@@ -26,13 +27,6 @@ export interface Matches {
   /** How many units these buildings had. */
   storedUnits: number
 }
-
-/** The same for 0201, 201 and 201室: a spreadsheet drops leading zeros when it saves. */
-export const numberKey = (number: string): string =>
-  number
-    .normalize('NFKC')
-    .toLowerCase()
-    .replace(/^[#0]+(?=\d)|\s|\.(?=\d{3}$)|[室号]$/g, '')
 
 /** `stored` has the day from which each of the building's units is available, by number. */
 function matchUnits(

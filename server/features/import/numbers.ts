@@ -3,7 +3,7 @@ import { yuanToCents } from '@qiju/core/money'
 
 import { CellError } from './problems'
 
-const MAX_YUAN = 1_000_000
+export const MAX_YUAN = 1_000_000
 const MOST_MONTHS = 12
 const MONEY_MARKS =
   /^(?:¥|rmb|cny|人民币)+|(?:¥|元整?|块|rmb|cny|yuan)?(?:(?:\/|per|每)(?:月|month|mo))?$/g

@@ -21,7 +21,7 @@ import type { Sheet } from './sheet'
 /** Pictures that the store lacks, by the path that each will have there. */
 export type NewPictures = Map<string, { source: string; facts: PictureFacts }>
 
-const AT_ONCE = 8
+const IN_PARALLEL = 8
 
 async function forEachWithProgress<Item>(
   items: Item[],
@@ -29,7 +29,7 @@ async function forEachWithProgress<Item>(
   work: (item: Item) => Promise<void>
 ): Promise<void> {
   let done = 0
-  await pLimit(AT_ONCE).map(items, async (item) => {
+  await pLimit(IN_PARALLEL).map(items, async (item) => {
     await work(item)
     report(++done, items.length)
   })

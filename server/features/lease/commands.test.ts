@@ -80,7 +80,7 @@ test('issue-contract reads days and amounts as people write them', async () => {
 test.each([
   ['--rent 32,00', 'rent: Expected yuan'],
   ['--rent 0', 'rent: Expected more'],
-  ['--deposit 99999999999', 'deposit: Expected at most'],
+  ['--deposit 99999999999', 'up to ¥1,000,000.00'],
   ['--start 2027-02-30', 'start: Expected a day'],
   ['--end 2027-03-01', 'end: Expected a day within'],
   ['--start 2020-01-01', 'over already'],

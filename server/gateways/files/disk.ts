@@ -19,7 +19,7 @@ export function diskFiles(root: string): FileStore {
   return {
     put: async (path, content) => {
       const location = locate(path)
-      const draft = `${location}.${randomUUID()}.part`
+      const draft = resolve(dirname(location), `${randomUUID()}.part`)
       await mkdir(dirname(location), { recursive: true })
       await writeFile(draft, content, { flush: true })
       await rename(draft, location)
