@@ -1,10 +1,21 @@
 import pg from 'pg'
 
+import { gathered } from './gathered'
+
 export interface Relay {
   /** For Socket.IO's adapter. */
   pool: pg.Pool
   close(): Promise<void>
 }
+
+const notify = gathered(async (pool: pg.Pool, messages: readonly string[][]) => {
+  const columns = [0, 1].map((at) => messages.map((message) => message[at]))
+  await pool.query(
+    'select pg_notify(c, p) from unnest($1::text[], $2::text[]) sent (c, p)',
+    columns
+  )
+  return messages
+})
 
 /**
  * Socket.IO's adapter never gives back a LISTEN connection that breaks, or that opens after the
@@ -24,8 +35,12 @@ export function createRelay(pool: pg.Pool): Relay {
     return Object.assign(client, { release: () => undefined })
   }
 
+  // NOTIFY takes a lock across the database, so a burst of events shares one transaction.
+  const query = (text: string, values: string[]): Promise<unknown> =>
+    text === 'SELECT pg_notify($1, $2)' ? notify(pool, values) : pool.query(text, values)
+
   return {
-    pool: { connect, query: pool.query.bind(pool) } as unknown as pg.Pool,
+    pool: { connect, query } as unknown as pg.Pool,
     close: async () => {
       isClosed = true
       await listening?.end()

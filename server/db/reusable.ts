@@ -1,5 +1,5 @@
-import { eq, sql, type SQL } from 'drizzle-orm'
-import { PgDialect, type PgColumn, type PgTable } from 'drizzle-orm/pg-core'
+import type { SQL } from 'drizzle-orm'
+import { PgDialect } from 'drizzle-orm/pg-core'
 
 import type { Database } from './database'
 
@@ -39,44 +39,14 @@ export function reusableSql<Row>(statement: SQL): Reusable<Row[]> {
 }
 
 /** A query that comes in a few forms, each made when it is first needed. */
-export function inForms<Form extends (string | boolean | undefined)[], Result>(
-  make: (...form: Form) => Reusable<Result>
+export function inForms<Form extends (string | boolean | undefined)[], Query>(
+  make: (...form: Form) => Query
 ): typeof make {
-  const made = new Map<string, Reusable<Result>>()
+  const made = new Map<string, Query>()
   return (...form) => {
     const key = form.join()
     const query = made.get(key) ?? make(...form)
     made.set(key, query)
     return query
   }
-}
-
-/** A form for each set of columns that is written. */
-function forEachShape<Result>(
-  build: (db: Database, columns: Values) => Preparable<Result>
-): Reusable<Result> {
-  // Drizzle cannot encode a null that fills a placeholder, so a null is part of the form: `!name`.
-  const column = (name: string): [string, unknown] =>
-    name.startsWith('!') ? [name.slice(1), null] : [name, sql.placeholder(name)]
-  const writing = inForms((...names: string[]) =>
-    reusable((db) => build(db, Object.fromEntries(names.map(column))))
-  )
-  return (db, values) => {
-    const given = Object.keys(values).filter((name) => values[name] !== undefined)
-    return writing(...given.map((name) => (values[name] === null ? `!${name}` : name)))(db, values)
-  }
-}
-
-export function rowInserter<Table extends PgTable>(
-  table: Table
-): (db: Database, row: Table['$inferInsert']) => Promise<unknown> {
-  return forEachShape((db, columns) => db.insert<PgTable>(table).values(columns))
-}
-
-export function rowUpdater<Table extends PgTable & { id: PgColumn }>(
-  table: Table
-): (db: Database, changes: Partial<Table['$inferInsert']> & { id: string }) => Promise<unknown> {
-  return forEachShape((db, { id, ...columns }) =>
-    db.update<PgTable>(table).set(columns).where(eq(table.id, id))
-  )
 }

@@ -97,8 +97,11 @@ export async function sendReminders(services: Services): Promise<void> {
       if (dueDate >= oldest) byTenant.set(tenantId, [...(byTenant.get(tenantId) ?? []), reminder])
     }
     services.realtime.emit([...byTenant.keys()], 'stale', { resources: ['bills'] })
-    for (const [tenantId, [first, ...others]] of byTenant) {
-      if (first) await notify(services, tenantId, digest(first, others))
-    }
+    await Promise.all(
+      [...byTenant].map(
+        ([tenantId, [first, ...others]]) =>
+          first && notify(services, tenantId, digest(first, others))
+      )
+    )
   }
 }

@@ -1,6 +1,8 @@
 import type { Language } from '@qiju/core/model'
 import { and, isNull, sql } from 'drizzle-orm'
 
+import type { Database } from '@/db/database'
+import { gathered } from '@/db/gathered'
 import { reusable } from '@/db/reusable'
 import { users } from '@/db/schema'
 import type { PushDetails } from '@/gateways/push'
@@ -8,12 +10,17 @@ import type { Services } from '@/services'
 
 export type Message = PushDetails & Record<Language, { title: string; body: string }>
 
-const findRecipients = reusable((db) =>
+const recipientsQuery = reusable((db) =>
   db
     .select({ id: users.id, language: users.language, mutedTopics: users.mutedTopics })
     .from(users)
     .where(and(sql`${users.id} = any(${sql.placeholder('ids')})`, isNull(users.deletedAt)))
 )
+
+const findRecipient = gathered(async (db: Database, ids: readonly string[]) => {
+  const found = new Map((await recipientsQuery(db, { ids })).map((user) => [user.id, user]))
+  return ids.map((id) => found.get(id))
+})
 
 /**
  * Tells users in their own language, unless they have muted the topic. Call it after the change
@@ -25,13 +32,12 @@ export async function notify(
   message: Message
 ): Promise<void> {
   const { topic, link } = message
-  try {
-    const recipients = await findRecipients(db, { ids: [userIds].flat() })
-    for (const { id, language, mutedTopics } of recipients) {
-      const { title, body } = message[language]
-      if (!mutedTopics.includes(topic)) await push.send(id, title, body, { topic, link })
-    }
-  } catch (err) {
-    log.error({ err, topic }, 'notice not sent')
+  const tell = async (userId: string): Promise<void> => {
+    const recipient = await findRecipient(db, userId)
+    if (!recipient || recipient.mutedTopics.includes(topic)) return
+    const { title, body } = message[recipient.language]
+    await push.send(userId, title, body, { topic, link })
   }
+  const report = (err: unknown): void => log.error({ err, topic }, 'notice not sent')
+  await Promise.all([...new Set([userIds].flat())].map((userId) => tell(userId).catch(report)))
 }

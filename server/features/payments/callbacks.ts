@@ -1,33 +1,43 @@
 import { dayOf } from '@qiju/core/calendar'
 import type { Channel } from '@qiju/core/model'
 import { formatMoney } from '@qiju/core/money'
-import { and, eq, sql } from 'drizzle-orm'
+import { sql } from 'drizzle-orm'
 
+import type { Database } from '@/db/database'
+import { gathered } from '@/db/gathered'
 import { reusable } from '@/db/reusable'
 import { payments } from '@/db/schema'
 import type { Callback, CallbackReply, PaidTrade, Recorded } from '@/gateways/payments/provider'
 import type { Services } from '@/services'
 
 import { raise } from './alerts'
-import { withPayment } from './lockedBill'
+import { onPayment } from './lockedBill'
 import { settle, type Settlement } from './money'
 import { record } from './record'
+import { withBillAmongOthers } from './together'
 
 // Anyone can post to a callback URL. A sample is enough to diagnose a wrong key.
 export const UNVERIFIED_KEPT_A_DAY = 50
 const UNVERIFIED_CHARACTERS = 1000
+/** Callbacks this close together are looked up, and then settled, as one. */
+const GATHER_MS = 4
 
-const findOrder = reusable((db) =>
+const ordersQuery = reusable((db) =>
   db
-    .select({ id: payments.id, billId: payments.billId })
+    .select({
+      id: payments.id,
+      billId: payments.billId,
+      channel: payments.channel,
+      outTradeNo: payments.outTradeNo
+    })
     .from(payments)
-    .where(
-      and(
-        eq(payments.outTradeNo, sql.placeholder('outTradeNo')),
-        eq(payments.channel, sql.placeholder('channel'))
-      )
-    )
+    .where(sql`${payments.outTradeNo} = any(${sql.placeholder('numbers')})`)
 )
+
+const findOrder = gathered(async (db: Database, numbers: readonly string[]) => {
+  const found = await ordersQuery(db, { numbers })
+  return numbers.map((number) => found.find(({ outTradeNo }) => outTradeNo === number))
+}, GATHER_MS)
 
 async function receivePayment(
   services: Services,
@@ -36,13 +46,14 @@ async function receivePayment(
 ): Promise<Settlement | 'unknown_order'> {
   const { db } = services
   const { outTradeNo, raw: detail } = trade
-  const [payment] = await findOrder(db, { outTradeNo, channel })
-  if (payment) {
-    return withPayment(services, payment, async (locked, current) => {
+  const payment = await findOrder(db, outTradeNo)
+  if (payment?.channel === channel) {
+    const work = onPayment(payment.id, async (locked, current) => {
       const outcome = await settle(locked, current, trade)
       await record(locked.db, current, { kind: 'callback', outcome, detail })
       return outcome
     })
+    return withBillAmongOthers(services, payment.billId, work)
   }
 
   await record(db, { channel, outTradeNo }, { kind: 'callback', outcome: 'unknown_order', detail })

@@ -5,8 +5,9 @@ import { isOwed, PAYMENT_TRANSITIONS } from '@qiju/core/payments'
 import { canMove } from '@qiju/core/transitions'
 import { eq, sql } from 'drizzle-orm'
 
+import { rowUpdater } from '@/db/gathered'
 import { only } from '@/db/helpers'
-import { reusable, rowUpdater } from '@/db/reusable'
+import { inForms, reusable } from '@/db/reusable'
 import { bills, contracts, payments, type BillRow, type PaymentRow } from '@/db/schema'
 import { notify, type Message } from '@/features/notices/notify'
 import { notFound } from '@/lib/errors'
@@ -24,19 +25,26 @@ export interface LockedBill extends Pick<Services, 'db' | 'clock' | 'log'> {
   messages: Message[]
 }
 
-const lockBill = reusable((db) =>
-  db
-    .select({ bill: bills, tenantId: contracts.tenantId })
-    .from(bills)
-    .innerJoin(contracts, eq(contracts.id, bills.contractId))
-    .where(eq(bills.id, sql.placeholder('billId')))
-    .for('no key update', { of: bills })
+export type Work<Result> = (locked: LockedBill) => Promise<Result>
+/** Call it after the commit: it tells the tenant, and gives the work's result. */
+export type Finish<Result> = () => Promise<Result>
+
+const billIds = sql.placeholder('billIds')
+const lockingQuery = inForms((skipLocked: boolean) =>
+  reusable((db) =>
+    db
+      .select({ bill: bills, tenantId: contracts.tenantId })
+      .from(bills)
+      .innerJoin(contracts, eq(contracts.id, bills.contractId))
+      .where(sql`${bills.id} = any(${billIds})`)
+      .for('no key update', skipLocked ? { of: bills, skipLocked } : { of: bills })
+  )
 )
-const paymentsOfBill = reusable((db) =>
+const paymentsQuery = reusable((db) =>
   db
     .select()
     .from(payments)
-    .where(eq(payments.billId, sql.placeholder('billId')))
+    .where(sql`${payments.billId} = any(${billIds})`)
 )
 const updateBill = rowUpdater(bills)
 const updatePayment = rowUpdater(payments)
@@ -84,42 +92,68 @@ function tenantsView({ bill, attempts }: LockedBill): string {
   return JSON.stringify([bill.status, attempts.map((payment) => presentPayment(payment))])
 }
 
-/** Every change to money goes through here: one transaction, bill first, then word to the tenant. */
+/** `db` is a transaction. Payments are read once their bill is locked, so none is stale. */
+export async function lockBills(
+  { db, clock, log }: Services,
+  billIds: string[],
+  { skipLocked = false } = {}
+): Promise<LockedBill[]> {
+  const found = await lockingQuery(skipLocked)(db, { billIds })
+  const allAttempts = await paymentsQuery(db, { billIds })
+  return found.map(({ bill, tenantId }) => {
+    const attempts = allAttempts.filter(({ billId }) => billId === bill.id)
+    return { bill, tenantId, db, clock, log, now: clock.now(), attempts, messages: [] }
+  })
+}
+
+/** Every change to money goes through here. */
+export async function perform<Result>(
+  services: Services,
+  locked: LockedBill,
+  work: Work<Result>
+): Promise<Finish<Result>> {
+  const { bill, tenantId, messages } = locked
+  const wasPaid = bill.status === 'paid'
+  const before = tenantsView(locked)
+  const result = await work(locked)
+  await alignStatus(locked)
+
+  return async () => {
+    if (bill.status === 'paid' && !wasPaid) {
+      services.realtime.emit(tenantId, 'bill:paid', { billId: bill.id })
+    } else if (messages.length > 0 || tenantsView(locked) !== before) {
+      services.realtime.emit(tenantId, 'stale', { resources: ['bills'] })
+    }
+    for (const message of messages) await notify(services, tenantId, message)
+    return result
+  }
+}
+
+/** One transaction, bill first, then word to the tenant. */
 export async function withBill<Result>(
   services: Services,
   billId: string,
-  work: (locked: LockedBill) => Promise<Result>
+  work: Work<Result>
 ): Promise<Result> {
-  const { clock, log, realtime } = services
-  const { locked, result, wasPaid, hasChanged } = await services.db.transaction(async (db) => {
-    const [found] = await lockBill(db, { billId })
-    if (!found) throw notFound('Bill')
-    const attempts = await paymentsOfBill(db, { billId })
-    const locked = { ...found, db, clock, log, now: clock.now(), attempts, messages: [] }
-    const wasPaid = found.bill.status === 'paid'
-    const before = tenantsView(locked)
-    const result = await work(locked)
-    await alignStatus(locked)
-    return { locked, result, wasPaid, hasChanged: tenantsView(locked) !== before }
+  const finish = await services.db.transaction(async (db) => {
+    const [locked] = await lockBills({ ...services, db }, [billId])
+    if (!locked) throw notFound('Bill')
+    return perform(services, locked, work)
   })
-
-  const { bill, tenantId, messages } = locked
-  if (bill.status === 'paid' && !wasPaid) {
-    realtime.emit(tenantId, 'bill:paid', { billId: bill.id })
-  } else if (hasChanged || messages.length > 0) {
-    realtime.emit(tenantId, 'stale', { resources: ['bills'] })
-  }
-  for (const message of messages) await notify(services, tenantId, message)
-  return result
+  return finish()
 }
 
+type PaymentWork<Result> = (locked: LockedBill, payment: PaymentRow) => Promise<Result>
+
 /** Gives the work the payment as it is now, which may differ from what the caller last read. */
+export function onPayment<Result>(id: string, work: PaymentWork<Result>): Work<Result> {
+  return (locked) => work(locked, only(locked.attempts.filter((payment) => payment.id === id)))
+}
+
 export function withPayment<Result>(
   services: Services,
   { id, billId }: Pick<PaymentRow, 'id' | 'billId'>,
-  work: (locked: LockedBill, payment: PaymentRow) => Promise<Result>
+  work: PaymentWork<Result>
 ): Promise<Result> {
-  return withBill(services, billId, (locked) =>
-    work(locked, only(locked.attempts.filter((payment) => payment.id === id)))
-  )
+  return withBill(services, billId, onPayment(id, work))
 }

@@ -1,7 +1,7 @@
 import type { Channel } from '@qiju/core/model'
 
 import type { Database } from '@/db/database'
-import { rowInserter } from '@/db/reusable'
+import { rowInserter } from '@/db/gathered'
 import { paymentEvents } from '@/db/schema'
 import { ProviderError, type Recorded } from '@/gateways/payments/provider'
 import { recordable } from '@/gateways/payments/wire'

@@ -1,7 +1,7 @@
 import { randomUUID } from 'node:crypto'
 
 import type { Database } from '@/db/database'
-import { rowInserter } from '@/db/reusable'
+import { rowInserter } from '@/db/gathered'
 import { notices } from '@/db/schema'
 import { presentNotice } from '@/features/notices/present'
 import type { Clock } from '@/lib/clock'
