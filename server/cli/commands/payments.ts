@@ -9,7 +9,6 @@ import { z } from 'zod'
 
 import { clearAlert, openAlerts } from '@/features/payments/alerts'
 import { CHANNEL_NAMES } from '@/features/payments/messages'
-import type { Entry } from '@/features/payments/reconcile/books'
 import { reconcile, type Report } from '@/features/payments/reconcile/reconcile'
 import { sheetOf } from '@/features/payments/reconcile/sheet'
 import { returnPayment } from '@/features/payments/returning'
@@ -22,7 +21,12 @@ const reconcileArguments = z.object({
   // The providers name their statement files by the day without separators.
   date: z
     .string()
-    .transform((typed) => typed.replace(/^(\d{4})(\d\d)(\d\d)$/, '$1-$2-$3'))
+    .transform((typed) =>
+      typed
+        .normalize('NFKC')
+        .trim()
+        .replace(/^(\d{4})(\d\d)(\d\d)$/, '$1-$2-$3')
+    )
     .pipe(typedDay),
   sheet: z
     .string()
@@ -30,17 +34,22 @@ const reconcileArguments = z.object({
     .optional()
 })
 
-function totalOf(entries: Entry[]): string {
-  const cents = entries.reduce((sum, { amountCents }) => sum + amountCents, 0)
-  return `${entries.length} (${formatMoney(cents)})`
+function totalsOf<Item extends { amountCents: number }>(
+  items: Item[],
+  isRefund: (item: Item) => boolean
+): string {
+  const total = (part: Item[]): string =>
+    `${part.length} (${formatMoney(part.reduce((sum, { amountCents }) => sum + amountCents, 0))})`
+  return `payments ${total(items.filter((item) => !isRefund(item)))}, refunds ${total(items.filter(isRefund))}`
 }
 
-function describeReport({ channel, day, entries, differences, problem }: Report): string[] {
-  const taken = totalOf(entries.filter(({ refund }) => !refund))
-  const returned = totalOf(entries.filter(({ refund }) => refund))
+function describeReport({ channel, day, entries, others, differences, problem }: Report): string[] {
+  const ours = totalsOf(entries, ({ refund }) => refund !== null)
+  const theirs = totalsOf(others, ({ kind }) => kind === 'refund')
   const verdict = problem ? `not compared. ${problem}` : `differences ${differences.length}`
   return [
-    `${CHANNEL_NAMES[channel].en} ${day}: payments ${taken}, refunds ${returned}, ${verdict}`,
+    `${CHANNEL_NAMES[channel].en} ${day}: ${ours}, ${verdict}`,
+    ...(others.length > 0 ? [`  Not Qiju's: ${theirs}`] : []),
     ...differences.map(
       ({ kind, outTradeNo, amountCents, detail }) =>
         `  ${kind}  ${outTradeNo}  ${formatMoney(amountCents)}  ${detail}`
@@ -66,9 +75,6 @@ async function runReconcile(context: CommandContext, given: unknown): Promise<vo
 
 async function runRefund(context: CommandContext, order: string): Promise<void> {
   const { outTradeNo, refund } = await returnPayment(await context.services(), order)
-  if (!refund || refund.status === 'failed') {
-    throw new OperatorError(`The provider could not refund ${outTradeNo}. See its own console.`)
-  }
   const what = `${formatMoney(refund.amountCents)} of ${outTradeNo}`
   context.terminal.print(
     refund.status === 'succeeded'

@@ -21,6 +21,15 @@ export async function raise({ db, clock, log }: Context, ...found: Alert[]): Pro
   for (const alert of raised) log.warn({ alert }, 'operator alert')
 }
 
+/** For a cause that changes while its alert is open, so that the advice stays right. */
+export async function raiseOrReword(context: Context, alert: Alert): Promise<void> {
+  await context.db
+    .update(alerts)
+    .set({ detail: alert.detail })
+    .where(and(eq(alerts.subject, alert.subject), eq(alerts.kind, alert.kind), isOpen))
+  await raise(context, alert)
+}
+
 /** For alerts whose cause has gone. */
 export async function resolve(
   { db, clock }: Context,

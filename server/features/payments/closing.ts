@@ -10,6 +10,7 @@ import { raise, resolve } from './alerts'
 import { changePayment, withPayment, type LockedBill } from './lockedBill'
 import { hold } from './money'
 import { ask } from './record'
+import { noteRefundElsewhere } from './refunds'
 
 type Answer = QueryResult | ProviderError
 
@@ -60,18 +61,6 @@ async function retryLater(locked: LockedBill, payment: PaymentRow, cause: string
       detail: `The provider has not said how this expired order ended (${cause}).`
     })
   }
-}
-
-/** The merchant refunded it in the provider's console, so a late callback must not count. */
-async function noteRefundElsewhere(locked: LockedBill, payment: PaymentRow): Promise<void> {
-  await changePayment(locked, payment, { isReturned: true, closeReason: 'refunded' })
-  await endPayment(locked, payment, null)
-  await resolve(locked, payment.outTradeNo, 'no_callback')
-  await raise(locked, {
-    kind: 'refunded_elsewhere',
-    subject: payment.outTradeNo,
-    detail: 'The provider shows a refund that Qiju did not make. Check that it was in full.'
-  })
 }
 
 /** An Alipay order that has no trade can still be paid, so it is watched until that is past. */

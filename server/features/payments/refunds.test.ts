@@ -147,14 +147,78 @@ describe.each(CHANNELS)('%s', (channel) => {
   test("money refunded in the provider's console never pays the bill", async () => {
     const { order, status } = await held(channel)
     const callback = order.callback()
-    const { outTradeNo } = order
-    const amounts = { refundCents: 320_000, totalCents: 320_000 }
-    const provider = server().services.providers[channel]
-    await provider.refund({ outTradeNo, outRefundNo: `X${outTradeNo}`, ...amounts })
+    await order.refundInConsole()
     await wait(MINUTE_MS)
     await post(callback)
     expect([await status(), await order.alerts()]).toEqual(['unpaid', ['refunded_elsewhere']])
   })
+
+  test('a refund that is refused says why, and is made once there are funds', async () => {
+    const { order, refund, status } = await held(channel)
+    sandbox().faults.add({ kind: 'no-funds', outTradeNo: order.outTradeNo })
+    expect(await refund()).toEqual({ exitCode: 1, output: expect.stringContaining('NOT_ENOUGH') })
+    expect([await status(), await order.alerts()]).toEqual(['paying', ['refund_stuck']])
+    await wait(MINUTE_MS)
+    expect([await status(), await order.alerts(), order.centsAtProvider()]).toEqual([
+      'unpaid',
+      [],
+      0
+    ])
+  })
+
+  test("a stuck refund that is then made in the provider's console frees the bill", async () => {
+    const { order, refund, status } = await held(channel)
+    sandbox().faults.add({ kind: 'no-funds', outTradeNo: order.outTradeNo })
+    await refund()
+    await order.refundInConsole()
+    await wait(MINUTE_MS)
+    expect([await status(), await order.alerts()]).toEqual(['unpaid', ['refunded_elsewhere']])
+    expect(await refund()).toEqual({ exitCode: 1, output: expect.stringContaining('console') })
+
+    const events = await order.events()
+    await wait(HOUR_MS)
+    expect([await order.events(), order.trade().refunds.length]).toEqual([events, 1])
+  })
+})
+
+test('after a part was refunded in the console, the bill waits for the rest', async () => {
+  const { order, refund, status } = await held('alipay')
+  await order.refundInConsole(20_000)
+  expect((await refund()).exitCode).toBe(1)
+  expect([await status(), await order.alerts()]).toEqual(['paying', ['refund_stuck']])
+  await order.refundInConsole(300_000)
+  await wait(MINUTE_MS)
+  expect([await status(), await order.alerts()]).toEqual(['unpaid', ['refunded_elsewhere']])
+})
+
+test("a refund that the payer's card cannot take is followed until it is finished", async () => {
+  const { order, refund, status } = await held('wechat')
+  sandbox().faults.add({ kind: 'processing', outTradeNo: order.outTradeNo })
+  await refund()
+  await wait(HOUR_MS)
+  sandbox().finishRefund(order.outTradeNo, 'abnormal')
+  await wait(HOUR_MS)
+  const told = await refund()
+  const { output: alerts } = await server().qiju('alerts')
+  sandbox().finishRefund(order.outTradeNo)
+  await wait(HOUR_MS)
+  expect([await status(), await order.alerts(), order.centsAtProvider()]).toEqual(['unpaid', [], 0])
+  expect(told).toEqual({
+    exitCode: 1,
+    output: expect.stringContaining("Finish it in the provider's console")
+  })
+  expect(alerts).toContain(told.output)
+})
+
+test("our own failed refund is not taken for one made in the provider's console", async () => {
+  const { order, refund, status } = await held('wechat')
+  sandbox().faults.add({ kind: 'processing', outTradeNo: order.outTradeNo })
+  await refund()
+  sandbox().finishRefund(order.outTradeNo, 'failed')
+  await wait(MINUTE_MS)
+  sandbox().faults.add({ kind: 'no-funds', outTradeNo: order.outTradeNo })
+  await refund()
+  expect([await status(), await order.alerts()]).toEqual(['paying', ['refund_stuck']])
 })
 
 test('a failed refund is raised, and qiju refund sends a new one', async () => {

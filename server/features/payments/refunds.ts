@@ -4,7 +4,8 @@ import {
   REFUND_TRANSITIONS,
   retryGapMs,
   STUCK_AFTER_MS,
-  type RefundReason
+  type RefundReason,
+  type RefundStatus
 } from '@qiju/core/payments'
 import { canMove } from '@qiju/core/transitions'
 import { and, eq } from 'drizzle-orm'
@@ -12,17 +13,18 @@ import { and, eq } from 'drizzle-orm'
 import type { Database } from '@/db/database'
 import { only } from '@/db/helpers'
 import { payments, refunds, type PaymentRow, type RefundRow } from '@/db/schema'
-import { ProviderError, type RefundResult } from '@/gateways/payments/provider'
+import { ProviderError, type RefundSendResult } from '@/gateways/payments/provider'
 import type { Services } from '@/services'
 
-import { raise, resolve } from './alerts'
+import { raise, raiseOrReword, resolve } from './alerts'
 import { isCurrentRefund } from './attempts'
 import { changePayment, withPayment, type LockedBill } from './lockedBill'
 import { refundedMessage } from './messages'
 import { newNumber } from './numbers'
 import { ask } from './record'
 
-type Answer = RefundResult | ProviderError
+type Progress = RefundSendResult | ProviderError
+type Answer = Progress | 'refunded_elsewhere'
 
 /** Shown to the payer in the wallet. */
 const REASON_TEXTS: Record<RefundReason, string> = {
@@ -58,6 +60,27 @@ export async function refundOf(db: Database, paymentId: string): Promise<RefundR
   return refund
 }
 
+/** The merchant refunded it in the provider's console, so a late callback must not count. */
+export async function noteRefundElsewhere(locked: LockedBill, payment: PaymentRow): Promise<void> {
+  await changePayment(locked, payment, {
+    status: payment.status === 'created' ? 'closed' : payment.status,
+    closeReason: 'refunded',
+    isReturned: true,
+    nextCheckAt: null
+  })
+  await resolve(locked, payment.outTradeNo, 'no_callback', 'refund_stuck')
+  await raise(locked, {
+    kind: 'refunded_elsewhere',
+    subject: payment.outTradeNo,
+    detail: 'The provider shows a refund that Qiju did not make. Check that it was in full.'
+  })
+}
+
+/** Stops following a refund that returned no money, because another takes its place. */
+export async function dropRefund({ db }: LockedBill, { id }: RefundRow): Promise<void> {
+  await db.update(refunds).set({ status: 'failed', nextTryAt: null }).where(eq(refunds.id, id))
+}
+
 /** One refund number refunds once, so sending it again is always safe. */
 async function askProvider(
   { db, providers }: Services,
@@ -66,13 +89,47 @@ async function askProvider(
 ): Promise<Answer> {
   const provider = providers[payment.channel]
   const reference = { outTradeNo: payment.outTradeNo, outRefundNo }
-  if (tries > 0) {
+  async function progressSoFar(): Promise<Progress | null> {
     const known = await ask(db, payment, 'refund_query', provider.queryRefund(reference))
-    if (known instanceof ProviderError || known.state !== 'not_found') return known
+    return known instanceof ProviderError || known.state !== 'not_found' ? known : null
   }
+
+  const known = tries > 0 ? await progressSoFar() : null
+  if (known) return known
   const amounts = { refundCents: amountCents, totalCents: amountCents }
   const request = { ...reference, ...amounts, reason: REASON_TEXTS[reason] }
-  return ask(db, payment, 'refund', provider.refund(request))
+  const sent = await ask(db, payment, 'refund', provider.refund(request))
+  if (sent instanceof ProviderError || sent.state !== 'not_refundable') return sent
+
+  const order = await ask(db, payment, 'query', provider.query(payment.outTradeNo))
+  if (order instanceof ProviderError || order.state !== 'refunded') return sent
+  // Asked last, in case the order's refund is ours, sent by another instance just now.
+  return (await progressSoFar()) ?? 'refunded_elsewhere'
+}
+
+function statusAfter({ status }: RefundRow, answer: Progress): RefundStatus {
+  if (answer instanceof ProviderError || answer.state === 'not_refundable') return status
+  const told = answer.state === 'abnormal' ? 'processing' : answer.state
+  return canMove(REFUND_TRANSITIONS, status, told) ? told : status
+}
+
+/** Why an unfinished refund needs a person, if it does yet. */
+function troubleOf(answer: Progress, payment: PaymentRow, isLate: boolean): string | null {
+  if (answer instanceof ProviderError) {
+    if (answer.outcome === 'refused')
+      return `is refused (${answer.message}). The server retries it.`
+    return isLate ? `is not confirmed (${answer.code}).` : null
+  }
+  switch (answer.state) {
+    case 'not_refundable':
+      return `is refused (${answer.code}). If a part was refunded in the provider's console, refund the rest there.`
+    case 'abnormal':
+      return "cannot reach the payer's card. Finish it in the provider's console."
+    case 'failed':
+      return `failed. To send a new one, run: qiju refund ${payment.outTradeNo}`
+    default:
+      return isLate ? 'is still under way.' : null
+  }
 }
 
 async function applyAnswer(
@@ -82,9 +139,11 @@ async function applyAnswer(
   answer: Answer
 ): Promise<void> {
   const { db, now } = locked
-  const isError = answer instanceof ProviderError
-  const hasMoved = !isError && canMove(REFUND_TRANSITIONS, refund.status, answer.state)
-  const status = hasMoved ? answer.state : refund.status
+  if (answer === 'refunded_elsewhere') {
+    await dropRefund(locked, refund)
+    return noteRefundElsewhere(locked, payment)
+  }
+  const status = statusAfter(refund, answer)
   const tries = refund.tries + 1
   const timing =
     status === 'succeeded'
@@ -100,14 +159,15 @@ async function applyAnswer(
     if (payment.status === 'created') await changePayment(locked, payment, { status: 'closed' })
     await resolve(locked, payment.outTradeNo, 'refund_stuck')
     locked.messages.push(refundedMessage(locked.bill, payment.channel, refund))
-  } else if (status === 'failed' || now >= addMs(refund.createdAt, STUCK_AFTER_MS)) {
-    const cause = isError ? answer.code : status
-    await raise(locked, {
-      kind: 'refund_stuck',
-      subject: payment.outTradeNo,
-      detail: `Refund ${refund.outRefundNo} of ${formatMoney(refund.amountCents)} is not confirmed (${cause}).`
-    })
+    return
   }
+  const trouble = troubleOf(answer, payment, now >= addMs(refund.createdAt, STUCK_AFTER_MS))
+  if (!trouble) return
+  await raiseOrReword(locked, {
+    kind: 'refund_stuck',
+    subject: payment.outTradeNo,
+    detail: `Refund ${refund.outRefundNo} of ${formatMoney(refund.amountCents)} ${trouble}`
+  })
 }
 
 /** Takes a refund one step on. False if the provider gave no answer. */

@@ -1,15 +1,14 @@
-import type { Payment } from '@qiju/core/api/payments'
 import { id } from '@qiju/core/api/common'
 import { eq } from 'drizzle-orm'
 
-import { payments, refunds, type PaymentRow } from '@/db/schema'
+import { payments, type PaymentRow, type RefundRow } from '@/db/schema'
 import { OperatorError } from '@/lib/errors'
 import type { Services } from '@/services'
 
-import { attemptById } from './attempts'
+import { openAlerts, resolve } from './alerts'
 import { checkPayment } from './closing'
 import { changePayment, withPayment, type LockedBill } from './lockedBill'
-import { advanceRefund, refundOf, startRefund } from './refunds'
+import { advanceRefund, dropRefund, refundOf, startRefund } from './refunds'
 
 async function findPayment({ db }: Services, typed: string): Promise<PaymentRow> {
   // WeChat's statement puts a backtick before each value, and it comes along when copied.
@@ -25,11 +24,11 @@ async function findPayment({ db }: Services, typed: string): Promise<PaymentRow>
 async function orderRefund(locked: LockedBill, payment: PaymentRow): Promise<void> {
   const earlier = await refundOf(locked.db, payment.id)
   if (earlier?.status === 'failed') {
-    await locked.db.update(refunds).set({ nextTryAt: null }).where(eq(refunds.id, earlier.id))
+    await dropRefund(locked, earlier)
+    await resolve(locked, payment.outTradeNo, 'refund_stuck')
     return startRefund(locked, payment, earlier.reason)
   }
-  if (earlier) return
-  if (payment.isReturned) throw new OperatorError("It was refunded in the provider's console.")
+  if (payment.isReturned) return
   if (payment.status === 'succeeded') {
     throw new OperatorError('This payment paid its bill. Only held money can be returned.')
   }
@@ -44,9 +43,14 @@ async function orderRefund(locked: LockedBill, payment: PaymentRow): Promise<voi
 }
 
 /** The operator's remedy for money whose callback never came, and for a refund that failed. */
-export async function returnPayment(services: Services, number: string): Promise<Payment> {
+export async function returnPayment(
+  services: Services,
+  number: string
+): Promise<{ outTradeNo: string; refund: RefundRow }> {
+  const { db } = services
   const payment = await findPayment(services, number)
-  const earlier = await refundOf(services.db, payment.id)
+  const { outTradeNo } = payment
+  const earlier = await refundOf(db, payment.id)
   // Decide on the provider's present word: it may have completed a refund that had failed.
   const hasAnswered =
     earlier?.status === 'failed'
@@ -57,7 +61,14 @@ export async function returnPayment(services: Services, number: string): Promise
   if (!hasAnswered) throw new OperatorError('The provider did not answer. Nothing was changed.')
 
   await withPayment(services, payment, orderRefund)
-  const refund = await refundOf(services.db, payment.id)
-  if (refund?.nextTryAt) await advanceRefund(services, refund)
-  return attemptById(services.db, payment.id)
+  const ordered = await refundOf(db, payment.id)
+  if (ordered?.nextTryAt) await advanceRefund(services, ordered)
+
+  const refund = await refundOf(db, payment.id)
+  if (!refund) throw new OperatorError("It was refunded in the provider's console.")
+  const stuck = (await openAlerts(services)).find(
+    ({ kind, subject }) => kind === 'refund_stuck' && subject === outTradeNo
+  )
+  if (stuck) throw new OperatorError(stuck.detail)
+  return { outTradeNo, refund }
 }

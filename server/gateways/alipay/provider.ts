@@ -12,6 +12,13 @@ import { fetchAlipayStatement } from './statement'
 
 const MAX_LABEL_BYTES = 256
 const NO_TRADE = 'ACQ.TRADE_NOT_EXIST'
+const NOT_REFUNDABLE = [
+  'ACQ.TRADE_HAS_CLOSE',
+  'ACQ.TRADE_STATUS_ERROR',
+  'ACQ.REFUND_AMT_NOT_EQUAL_TOTAL',
+  'ACQ.REASON_TRADE_REFUND_FEE_ERR',
+  'ACQ.TRADE_NOT_ALLOW_REFUND'
+]
 
 const paidTrade = z.object({ trade_no: z.string().min(1), total_amount: yuanAmount })
 const refundReply = z.object({ fund_change: z.string().optional() })
@@ -97,12 +104,17 @@ export function createAlipayProvider(
     },
 
     async refund(request) {
-      const { data, raw } = await client.call('alipay.trade.refund', {
-        out_trade_no: request.outTradeNo,
-        out_request_no: request.outRefundNo,
-        refund_amount: centsToYuan(request.refundCents),
-        refund_reason: plainLabel(request.reason ?? '', MAX_LABEL_BYTES) || undefined
-      })
+      const { code, data, raw } = await client.call(
+        'alipay.trade.refund',
+        {
+          out_trade_no: request.outTradeNo,
+          out_request_no: request.outRefundNo,
+          refund_amount: centsToYuan(request.refundCents),
+          refund_reason: plainLabel(request.reason ?? '', MAX_LABEL_BYTES) || undefined
+        },
+        NOT_REFUNDABLE
+      )
+      if (code) return { state: 'not_refundable', code, raw }
       if (readReply('alipay', refundReply, data).fund_change === 'Y') {
         return { state: 'succeeded', raw }
       }
@@ -113,6 +125,6 @@ export function createAlipayProvider(
 
     queryRefund,
 
-    statement: (day) => fetchAlipayStatement(client, day, { now: now(), timeoutMs })
+    statement: (day) => fetchAlipayStatement(client, day, timeoutMs)
   }
 }

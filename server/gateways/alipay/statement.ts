@@ -1,12 +1,10 @@
 import { z } from 'zod'
 
-import { addDays, type Day, instantAt } from '@qiju/core/calendar'
+import type { Day } from '@qiju/core/calendar'
 
 import { ProviderError, type Statement, type StatementRow } from '../payments/provider'
 import { badReply, readReply, shanghaiTime, yuanAmount } from '../payments/wire'
 import type { AlipayClient } from './client'
-
-const READY_BY = '10:00'
 
 const emptyDay = z.object({ bill_file_code: z.literal('EMPTY_DATA_WITH_BILL_FILE') })
 const fileLink = z.object({ bill_download_url: z.url({ protocol: /^https?$/ }) })
@@ -26,8 +24,17 @@ const statementRow = z
     transactionId: row.支付宝交易号,
     amountCents: Math.abs(row['订单金额（元）']),
     at: row.完成时间,
-    outRefundNo: row['退款批次号/请求号'] || null
+    outRefundNo: row.业务类型 === '交易' ? null : row['退款批次号/请求号'],
+    isComplete: true
   }))
+
+/** Another app's product name can hold commas. Its cells end where the first time begins. */
+function recordOf(columns: string[], cells: string[]): unknown {
+  const timeAt = columns.indexOf('创建时间')
+  const shift = cells.slice(timeAt).findIndex((cell) => shanghaiTime.safeParse(cell).success)
+  const aligned = cells.toSpliced(timeAt, shift)
+  return Object.fromEntries(columns.map((column, index) => [column, aligned[index]]))
+}
 
 async function readDetailRecords(zip: Uint8Array): Promise<unknown[]> {
   const [{ unzipSync }, { parse }] = await Promise.all([import('fflate'), import('csv-parse/sync')])
@@ -36,17 +43,18 @@ async function readDetailRecords(zip: Uint8Array): Promise<unknown[]> {
     .map((file) => new TextDecoder('gb18030').decode(file))
     .find((text) => text.includes('支付宝交易号'))
   if (!detail) throw new Error('It has no detail file')
-  return parse(detail, {
-    columns: true,
+  const [columns = [], ...lines] = parse(detail, {
     comment: '#',
     comment_no_infix: true,
     quote: false,
+    relax_column_count: true,
     skip_empty_lines: true,
     trim: true
   })
+  return lines.map((cells) => recordOf(columns, cells))
 }
 
-export async function parseAlipayStatement(zip: Uint8Array): Promise<StatementRow[]> {
+async function parseAlipayStatement(zip: Uint8Array): Promise<StatementRow[]> {
   const records = await readDetailRecords(zip).catch((error: Error) => {
     throw badReply('alipay', `The statement cannot be read: ${error.message}`)
   })
@@ -67,18 +75,15 @@ async function download(url: string, timeoutMs: number): Promise<Uint8Array> {
 export async function fetchAlipayStatement(
   client: AlipayClient,
   day: Day,
-  { now, timeoutMs }: { now: Date; timeoutMs: number }
+  timeoutMs: number
 ): Promise<Statement> {
   const { code, data } = await client.call(
     'alipay.data.dataservice.bill.downloadurl.query',
-    { bill_type: 'trade', bill_date: day },
+    // The file is not signed, and without `secure` its link is plain HTTP.
+    { bill_type: 'trade', bill_date: day, secure: 'true' },
     ['NO_BILL_DATA', 'BILL_NOT_EXIST', 'isp.bill_not_exist']
   )
-  if (code) {
-    // "Does not exist" is said both of a day without trades and of a file not yet made.
-    const mayStillCome = code !== 'NO_BILL_DATA' && now < instantAt(addDays(day, 1), READY_BY)
-    return { state: mayStillCome ? 'not_ready' : 'none' }
-  }
+  if (code) return { state: code === 'NO_BILL_DATA' ? 'none' : 'absent' }
   if (emptyDay.safeParse(data).success) return { state: 'none' }
   const zip = await download(readReply('alipay', fileLink, data).bill_download_url, timeoutMs)
   return { state: 'ready', rows: await parseAlipayStatement(zip) }

@@ -80,10 +80,16 @@ export interface RefundRequest extends RefundReference {
   reason?: string
 }
 
-/** `failed` is the provider's final word on this refund number, and needs a person. */
+/**
+ * `failed` is final for this refund number, and the money is the merchant's again. `abnormal` money
+ * has left the merchant and the payer's card cannot take it: a person finishes the same refund.
+ */
 export interface RefundResult extends Recorded {
-  state: 'succeeded' | 'processing' | 'failed'
+  state: 'succeeded' | 'processing' | 'abnormal' | 'failed'
 }
+
+/** `not_refundable`: the order does not allow it, perhaps because another refund came first. */
+export type RefundSendResult = RefundResult | (Recorded & { state: 'not_refundable'; code: string })
 
 /** After `not_found`, send the refund again under the same number. */
 export type RefundQueryResult = RefundResult | (Recorded & { state: 'not_found' })
@@ -96,11 +102,13 @@ export interface StatementRow {
   amountCents: number
   at: Date
   outRefundNo: string | null
+  /** False for a refund that was under way or had failed: WeChat lists each one it accepts. */
+  isComplete: boolean
 }
 
-/** `none` is a day without any trade. */
+/** `none` is a day without any trade. `absent` is Alipay's word for both that and a late file. */
 export type Statement =
-  { state: 'ready'; rows: StatementRow[] } | { state: 'not_ready' } | { state: 'none' }
+  { state: 'ready'; rows: StatementRow[] } | { state: 'not_ready' | 'none' | 'absent' }
 
 /** Every call that reaches the provider rejects with a ProviderError and nothing else. */
 export interface PaymentProvider {
@@ -111,7 +119,7 @@ export interface PaymentProvider {
   refuse(reason: string): CallbackReply
   query(outTradeNo: string): Promise<QueryResult>
   close(outTradeNo: string): Promise<CloseResult>
-  refund(request: RefundRequest): Promise<RefundResult>
+  refund(request: RefundRequest): Promise<RefundSendResult>
   queryRefund(reference: RefundReference): Promise<RefundQueryResult>
   statement(day: Day): Promise<Statement>
 }

@@ -18,7 +18,7 @@ const MAX_REASON_BYTES = 80
 const REFUND_STATES: Record<string, RefundResult['state']> = {
   SUCCESS: 'succeeded',
   CLOSED: 'failed',
-  ABNORMAL: 'failed'
+  ABNORMAL: 'abnormal'
 }
 
 const prepayReply = z.object({ prepay_id: z.string().min(1) })
@@ -132,9 +132,11 @@ export function createWechatProvider(
           out_refund_no: outRefundNo,
           reason: plainLabel(reason, MAX_REASON_BYTES) || undefined,
           amount: { refund: refundCents, total: totalCents, currency: 'CNY' }
-        }
+        },
+        expect: ['INVALID_REQUEST']
       })
-      return readRefund(reply, outRefundNo)
+      const { code, raw } = reply
+      return code ? { state: 'not_refundable', code, raw } : readRefund(reply, outRefundNo)
     },
 
     async queryRefund({ outRefundNo }) {

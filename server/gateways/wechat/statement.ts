@@ -22,6 +22,7 @@ const statementRow = z
     商户订单号: z.string(),
     交易状态: z.enum(['SUCCESS', 'REFUND', 'REVOKED']),
     商户退款单号: z.string(),
+    退款状态: z.string(),
     订单金额: yuanAmount,
     申请退款金额: yuanAmount
   })
@@ -33,12 +34,13 @@ const statementRow = z
       transactionId: row.微信订单号,
       amountCents: isPayment ? row.订单金额 : row.申请退款金额,
       at: row.交易时间,
-      outRefundNo: isPayment ? null : row.商户退款单号
+      outRefundNo: isPayment ? null : row.商户退款单号,
+      isComplete: isPayment || row.退款状态 === 'SUCCESS'
     }
   })
 
 /** Not quite CSV: nothing is quoted, and a backtick starts each value. A summary ends the file. */
-export function parseWechatStatement(text: string): StatementRow[] {
+function parseWechatStatement(text: string): StatementRow[] {
   const [header = '', ...lines] = text.trim().split(/\r?\n/)
   const summaryAt = lines.findIndex((line) => line.startsWith('总交易单数'))
   if (summaryAt < 0) throw badReply('wechat', 'The statement has no summary')

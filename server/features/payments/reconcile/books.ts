@@ -14,6 +14,7 @@ import {
   type PaymentRow,
   type RefundRow
 } from '@/db/schema'
+import type { StatementRow } from '@/gateways/payments/provider'
 
 /** Money that our records say came in or, with `refund`, went back. */
 export interface Entry {
@@ -30,8 +31,24 @@ function isOn(column: Column, day: Day): SQL | undefined {
   return and(gte(column, instantAt(day)), lt(column, instantAt(addDays(day, 1))))
 }
 
-/** One channel's day, in order of time. Money without a callback counts from when it was found. */
-export async function entriesOf(db: Database, channel: Channel, day: Day): Promise<Entry[]> {
+/** One parameter, since a day can have more orders than a query can have parameters. */
+export function isOneOf(orderNumbers: string[]): SQL {
+  return sql`${payments.outTradeNo} = any(${sql.param(orderNumbers)})`
+}
+
+/**
+ * One channel's day, in order of time. Money without a callback is there if the day's statement
+ * lists it, or if a query found it that day.
+ */
+export async function entriesOf(
+  db: Database,
+  channel: Channel,
+  day: Day,
+  statement: StatementRow[] = []
+): Promise<Entry[]> {
+  const listedAt = new Map(
+    statement.flatMap((row) => (row.kind === 'payment' ? [[row.outTradeNo, row.at]] : []))
+  )
   const find = async (refund: SQL, where: SQL | undefined): Promise<Entry[]> => {
     const rows = await db
       .select({
@@ -51,13 +68,21 @@ export async function entriesOf(db: Database, channel: Channel, day: Day): Promi
       .where(and(eq(payments.channel, channel), not(payments.isSample), where))
     return rows.map((row) => ({
       ...row,
-      at: row.refund?.refundedAt ?? row.payment.paidAt ?? row.payment.heldAt ?? instantAt(day),
+      at:
+        row.refund?.refundedAt ??
+        row.payment.paidAt ??
+        listedAt.get(row.payment.outTradeNo) ??
+        row.payment.heldAt ??
+        instantAt(day),
       amountCents: row.payment.receivedCents ?? row.payment.amountCents
     }))
   }
-  const wasHeld = and(isNull(payments.paidAt), isOn(payments.heldAt, day))
+  const hasNoCallback = and(
+    isNull(payments.paidAt),
+    or(isOneOf([...listedAt.keys()]), isOn(payments.heldAt, day))
+  )
   const entries = [
-    ...(await find(sql`false`, or(isOn(payments.paidAt, day), wasHeld))),
+    ...(await find(sql`false`, or(isOn(payments.paidAt, day), hasNoCallback))),
     ...(await find(eq(refunds.paymentId, payments.id), isOn(refunds.refundedAt, day)))
   ]
   return entries.sort((left, right) => left.at.getTime() - right.at.getTime())

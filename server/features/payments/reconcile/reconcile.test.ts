@@ -1,7 +1,7 @@
 import { join } from 'node:path'
 
 import { DAY_MS, HOUR_MS, MINUTE_MS } from '@qiju/core/calendar'
-import { CHANNELS } from '@qiju/core/model'
+import { CHANNELS, type Channel } from '@qiju/core/model'
 import { eq } from 'drizzle-orm'
 import readExcelFile from 'read-excel-file/node'
 import { afterEach, beforeEach, expect, test } from 'vitest'
@@ -11,6 +11,7 @@ import { startTestServer, type TestServer } from '@/testing/server'
 
 import { addSamplePayment } from '..'
 import { openAlerts } from '../alerts'
+import { newNumber } from '../numbers'
 import { openTill, post, sweepPayments } from '../testing/till'
 
 const TODAY = '2027-03-10'
@@ -28,11 +29,19 @@ async function differences(date = TODAY) {
   return [...output.matchAll(/^ {2}(\w+) {2}(\w+)/gm)].map(([, kind, no]) => `${kind} ${no}`).sort()
 }
 
-async function pay(channel: 'wechat' | 'alipay', callback: 'once' | 'never' = 'once') {
+async function pay(channel: Channel, callback: 'once' | 'never' = 'once') {
   const till = await openTill(server)
   const order = await till.start(channel)
   await order.act({ callback })
   return { ...till, ...order }
+}
+
+/** An order on the merchant account that is not in the database. */
+async function payOutside(channel: Channel, outTradeNo: string) {
+  const order = { outTradeNo, amountCents: 500, subject: 'x', expiresAt: new Date('2027-03-11') }
+  sandbox().receiveOrder(channel, (await server.services.providers[channel].create(order)).launch)
+  await sandbox().act(outTradeNo, { outcome: 'pay', callback: 'never' })
+  return order
 }
 
 test('a day that agrees, with its date as people type it', async () => {
@@ -43,7 +52,7 @@ test('a day that agrees, with its date as people type it', async () => {
     await addSamplePayment(server.db, (await openTill(server)).bill, channel, server.clock.now())
   }
   const totals = `${TODAY}: payments 2 (¥6,400.00), refunds 1 (¥3,200.00), differences 0`
-  for (const date of [TODAY, '2027/3/10', '20270310', '2027年3月10日']) {
+  for (const date of [TODAY, '2027/3/10', '20270310', ' ２０２７０３１０', '2027年3月10日']) {
     expect(await server.qiju('reconcile', date)).toEqual({
       exitCode: 0,
       output: `WeChat Pay ${totals}\nAlipay ${totals}`
@@ -55,22 +64,17 @@ test('a day that agrees, with its date as people type it', async () => {
 })
 
 test.each(CHANNELS)('every kind of difference is listed: %s', async (channel) => {
-  const provider = server.services.providers[channel]
   const lost = await pay(channel, 'never')
   const altered = await pay(channel)
   altered.trade().amountCents -= 1
   altered.trade().transactionId += '0'
   const refunded = await pay(channel)
-  const amounts = { refundCents: 100, totalCents: 320_000 }
-  await provider.refund({ outTradeNo: refunded.outTradeNo, outRefundNo: 'Elsewhere', ...amounts })
+  await refunded.refundInConsole(100)
   const unconfirmed = await pay(channel, 'never')
   sandbox().faults.add({ kind: 'error-after', operation: 'refund' })
   await server.qiju('refund', unconfirmed.outTradeNo)
 
-  const expiresAt = new Date('2027-03-11')
-  const order = { outTradeNo: 'Stranger', amountCents: 500, subject: 'x', expiresAt }
-  sandbox().receiveOrder(channel, (await provider.create(order)).launch)
-  await sandbox().act('Stranger', { outcome: 'pay', callback: 'never' })
+  const order = await payOutside(channel, newNumber('P', server.clock.now()))
   await server.db.insert(payments).values({
     ...order,
     outTradeNo: 'Invented',
@@ -84,7 +88,7 @@ test.each(CHANNELS)('every kind of difference is listed: %s', async (channel) =>
     `no_callback ${lost.outTradeNo}`,
     'not_in_statement Invented',
     `refund_unconfirmed ${unconfirmed.outTradeNo}`,
-    'unknown_order Stranger',
+    `unknown_order ${order.outTradeNo}`,
     `unknown_refund ${refunded.outTradeNo}`,
     `wrong_amount ${altered.outTradeNo}`,
     `wrong_transaction ${altered.outTradeNo}`
@@ -99,6 +103,75 @@ test('a refund confirmed the day after it was made is no difference', async () =
   await sweepPayments(server)
   expect((await order.read()).refund?.refundedAt).toMatch(/^2027-03-11/)
   expect([await differences(), await differences('2027-03-11')]).toEqual([[], []])
+})
+
+test.each(CHANNELS)(
+  'trades of other apps on the account are no differences: %s',
+  async (channel) => {
+    await pay(channel)
+    const { outTradeNo } = await payOutside(channel, 'Laundry0001')
+    sandbox().ledger.find(outTradeNo)!.subject = '洗衣, 烘干, "快洗"'
+    const refund = { outTradeNo, outRefundNo: 'Laundry0002', refundCents: 100, totalCents: 500 }
+    await server.services.providers[channel].refund(refund)
+    server.clock.advance(DAY_MS)
+    expect((await server.qiju('reconcile', TODAY)).output).toContain(
+      "payments 1 (¥3,200.00), refunds 0 (¥0.00), differences 0\n  Not Qiju's: payments 1 (¥5.00), refunds 1 (¥1.00)"
+    )
+    expect(await alerts()).toEqual([])
+  }
+)
+
+test('a WeChat refund that is under way, or failed and was replaced, is no difference', async () => {
+  const [slow, replaced] = [await pay('wechat', 'never'), await pay('wechat', 'never')]
+  sandbox().faults.add({ kind: 'processing', times: 2 })
+  for (const { outTradeNo } of [slow, replaced]) await server.qiju('refund', outTradeNo)
+  sandbox().finishRefund(replaced.outTradeNo, 'failed')
+  server.clock.advance(MINUTE_MS)
+  await sweepPayments(server)
+  await server.qiju('refund', replaced.outTradeNo)
+  expect((await server.qiju('reconcile', TODAY)).output).toContain(
+    'refunds 1 (¥3,200.00), differences 0'
+  )
+})
+
+test.each(CHANNELS)(
+  'money found after midnight counts on the day it was paid: %s',
+  async (channel) => {
+    server.clock.set('2027-03-10T23:59:58+08:00')
+    await pay(channel, 'never')
+    server.clock.advance(MINUTE_MS)
+    await sweepPayments(server)
+    expect((await server.qiju('reconcile', TODAY)).output).toContain(
+      'payments 1 (¥3,200.00), refunds 0 (¥0.00), differences 1'
+    )
+    expect((await server.qiju('reconcile', '2027-03-11')).output).not.toContain('¥3,200.00')
+  }
+)
+
+test('a late Alipay statement is not taken for a day without trades', async () => {
+  await pay('alipay')
+  sandbox().faults.add({ kind: 'not-ready', channel: 'alipay', times: Infinity })
+  server.clock.set('2027-03-11T10:00+08:00')
+  await runDaily()
+  expect(await alerts()).toEqual([])
+  server.clock.advance(DAY_MS)
+  await runDaily()
+  expect(await alerts()).toEqual([`statement_missing alipay ${TODAY}`])
+  sandbox().faults.clear()
+  await runDaily()
+  expect(await alerts()).toEqual([])
+})
+
+test('a late Alipay statement is still read when we know of no money that day', async () => {
+  const { outTradeNo } = await payOutside('alipay', newNumber('P', server.clock.now()))
+  await (await openTill(server)).start('wechat')
+  sandbox().faults.add({ kind: 'not-ready', channel: 'alipay' })
+  server.clock.set('2027-03-11T10:00+08:00')
+  await runDaily()
+  server.clock.advance(HOUR_MS)
+  await runDaily()
+  expect(await alerts()).toEqual([`statement_differs alipay ${TODAY}`])
+  expect(await differences()).toEqual([`unknown_order ${outTradeNo}`])
 })
 
 test('money on an order that was given up is found, and holds its bill', async () => {

@@ -20,6 +20,8 @@ export interface Report {
   channel: Channel
   day: Day
   entries: Entry[]
+  /** The statement's rows that belong to other apps on the merchant account. */
+  others: StatementRow[]
   differences: Difference[]
   /** Why nothing could be compared, if so. */
   problem: string | null
@@ -27,17 +29,23 @@ export interface Report {
 
 class NoStatement extends Error {}
 
+const notReady = (day: Day): Error => new NoStatement(`The statement of ${day} is not ready`)
 const readyAt = (day: Day): Date => instantAt(addDays(day, 1), READY_BY)
+const isADayLate = (day: Day, now: Date): boolean => now >= readyAt(addDays(day, 1))
 
-async function fetchRows(services: Services, channel: Channel, day: Day): Promise<StatementRow[]> {
+async function fetchStatement(
+  services: Services,
+  channel: Channel,
+  day: Day
+): Promise<{ rows: StatementRow[]; mayBeLate: boolean }> {
   const call = services.providers[channel].statement(day).then((statement) => {
     const rows = statement.state === 'ready' ? statement.rows : []
     return { state: statement.state, rows, raw: `${day}: ${rows.length} rows` }
   })
   const answer = await ask(services.db, { channel, outTradeNo: null }, 'statement', call)
   if (answer instanceof ProviderError) throw new NoStatement(answer.message)
-  if (answer.state === 'not_ready') throw new NoStatement(`The statement of ${day} is not ready`)
-  return answer.rows
+  if (answer.state === 'not_ready') throw notReady(day)
+  return { rows: answer.rows, mayBeLate: answer.state === 'absent' }
 }
 
 /** Money on an order that nothing watches any more is handed back to the sweep. */
@@ -69,27 +77,36 @@ async function keepResult(services: Services, report: Report): Promise<void> {
     .onConflictDoUpdate({ target: [reconciliations.channel, reconciliations.day], set: result })
 }
 
+async function compare(services: Services, channel: Channel, day: Day): Promise<Report> {
+  const { db, clock } = services
+  const now = clock.now()
+  const isDue = now >= readyAt(day)
+  const { rows, mayBeLate } = await fetchStatement(services, channel, day)
+  const recorded = await entriesOf(db, channel, day, rows)
+  const hadPayments = recorded.some(({ payment, refund }) => payment.paidAt && !refund)
+  if (mayBeLate && (hadPayments || !isDue)) throw notReady(day)
+
+  const { others, differences: inStatement } = await checkStatement(db, channel, rows)
+  const { entries, differences: inBooks } = await checkEntries(recorded, day, async (on) =>
+    on === day ? rows : (await fetchStatement(services, channel, on)).rows
+  )
+  const differences = [...inStatement, ...inBooks]
+  const report = { channel, day, entries, others, differences, problem: null }
+  await watchAgain(services, differences)
+  // A late file could list money that we know nothing of, so it is asked for during one more day.
+  if (mayBeLate ? isADayLate(day, now) : isDue) await keepResult(services, report)
+  return report
+}
+
 /** Compares one provider's statement of a day with our payments and refunds. */
 export async function reconcile(services: Services, channel: Channel, day: Day): Promise<Report> {
-  const { db, clock } = services
-  const isFinal = clock.now() >= readyAt(day)
-  const entries = await entriesOf(db, channel, day)
-  const report: Report = { channel, day, entries, differences: [], problem: null }
   try {
-    const rows = await fetchRows(services, channel, day)
-    report.differences = [
-      ...(await checkStatement(db, channel, rows)),
-      ...(await checkEntries(entries, day, async (on) =>
-        on === day ? rows : fetchRows(services, channel, on)
-      ))
-    ]
+    return await compare(services, channel, day)
   } catch (error) {
     if (!(error instanceof NoStatement)) throw error
-    return { ...report, problem: error.message }
+    const entries = await entriesOf(services.db, channel, day)
+    return { channel, day, entries, others: [], differences: [], problem: error.message }
   }
-  await watchAgain(services, report.differences)
-  if (isFinal) await keepResult(services, report)
-  return report
 }
 
 /** Compares each finished day since the first payment that has not been compared yet. */
@@ -113,7 +130,7 @@ export async function reconcileMissedDays(services: Services, channel: Channel):
   for (let day = from; readyAt(day) <= now; day = addDays(day, 1)) {
     if (compared.some((row) => row.day === day)) continue
     const { problem } = await reconcile(services, channel, day)
-    if (problem && readyAt(addDays(day, 1)) <= now) {
+    if (problem && isADayLate(day, now)) {
       const subject = `${channel} ${day}`
       await raise(services, { kind: 'statement_missing', subject, detail: problem })
     }
