@@ -18,16 +18,7 @@ import { typedDay } from '../arguments'
 import { parseArguments, type CommandContext } from '../context'
 
 const reconcileArguments = z.object({
-  // The providers name their statement files by the day without separators.
-  date: z
-    .string()
-    .transform((typed) =>
-      typed
-        .normalize('NFKC')
-        .trim()
-        .replace(/^(\d{4})(\d\d)(\d\d)$/, '$1-$2-$3')
-    )
-    .pipe(typedDay),
+  date: typedDay,
   sheet: z
     .string()
     .regex(/\.xlsx$/i, 'Expected a file name that ends in .xlsx')

@@ -25,6 +25,13 @@ async function held(channel: Channel) {
   return { ...opened, order, refund: () => server().qiju('refund', order.outTradeNo) }
 }
 
+async function underWay(channel: Channel) {
+  const opened = await held(channel)
+  sandbox().faults.add({ kind: 'processing', outTradeNo: opened.order.outTradeNo })
+  await opened.refund()
+  return opened
+}
+
 describe('late money', () => {
   test('settles a bill that is still owed, and closes the newer order', async () => {
     const { late, start, status } = await closedButPayable()
@@ -134,9 +141,7 @@ describe.each(CHANNELS)('%s', (channel) => {
   })
 
   test('a refund that is stuck is raised, and still finishes', async () => {
-    const { order, refund, status } = await held(channel)
-    sandbox().faults.add({ kind: 'processing', outTradeNo: order.outTradeNo })
-    await refund()
+    const { order, status } = await underWay(channel)
     await wait(HOUR_MS)
     expect([await status(), await order.alerts()]).toEqual(['paying', ['refund_stuck']])
     sandbox().finishRefund(order.outTradeNo)
@@ -192,9 +197,7 @@ test('after a part was refunded in the console, the bill waits for the rest', as
 })
 
 test("a refund that the payer's card cannot take is followed until it is finished", async () => {
-  const { order, refund, status } = await held('wechat')
-  sandbox().faults.add({ kind: 'processing', outTradeNo: order.outTradeNo })
-  await refund()
+  const { order, refund, status } = await underWay('wechat')
   await wait(HOUR_MS)
   sandbox().finishRefund(order.outTradeNo, 'abnormal')
   await wait(HOUR_MS)
@@ -211,9 +214,7 @@ test("a refund that the payer's card cannot take is followed until it is finishe
 })
 
 test("our own failed refund is not taken for one made in the provider's console", async () => {
-  const { order, refund, status } = await held('wechat')
-  sandbox().faults.add({ kind: 'processing', outTradeNo: order.outTradeNo })
-  await refund()
+  const { order, refund, status } = await underWay('wechat')
   sandbox().finishRefund(order.outTradeNo, 'failed')
   await wait(MINUTE_MS)
   sandbox().faults.add({ kind: 'no-funds', outTradeNo: order.outTradeNo })
@@ -222,9 +223,7 @@ test("our own failed refund is not taken for one made in the provider's console"
 })
 
 test('a failed refund is raised, and qiju refund sends a new one', async () => {
-  const { order, refund, status } = await held('wechat')
-  sandbox().faults.add({ kind: 'processing', outTradeNo: order.outTradeNo })
-  await refund()
+  const { order, refund, status } = await underWay('wechat')
   sandbox().finishRefund(order.outTradeNo, 'failed')
   await wait(MINUTE_MS)
   expect([await status(), await order.alerts()]).toEqual(['paying', ['refund_stuck']])

@@ -5,7 +5,7 @@ import { createWechatProvider } from '../wechat/provider'
 import type { PaymentProviders } from './provider'
 import type { PaymentSettings, ProviderOptions } from './settings'
 
-export type { AlipaySettings, PaymentSettings, WechatSettings } from './settings'
+export type { PaymentSettings } from './settings'
 
 /** Throws at once over an unusable key. The SDKs load on first use. */
 export function createProviders(
