@@ -98,20 +98,20 @@ export async function searchUnits(services: Services, query: UnitQuery): Promise
   const grouping = isBroad ? 'layout_in_places' : byPlace
 
   const [, lastValue, lastId] = position ?? []
-  const { rows } = only(
-    await findPage(
-      grouping,
-      sort,
-      position !== null
-    )(services.db, { ...values, limit: query.limit + 1, lastValue, lastId })
-  )
-  const found = toPage(rows, query.limit, (last) => [sort, ORDERS[sort].sortValue(last), last.id])
+  const paging = findPage(grouping, sort, position !== null)
+  const counting = position ? null : countMatches(grouping, narrowestOrder(query))
+  const [paged, counted] = await Promise.all([
+    paging(services.db, { ...values, limit: query.limit + 1, lastValue, lastId }),
+    counting?.(services.db, { ...values, limit: MAX_EXACT_TOTAL + 1 })
+  ])
+  const found = toPage(only(paged).rows, query.limit, (last) => [
+    sort,
+    ORDERS[sort].sortValue(last),
+    last.id
+  ])
   const page = { ...found, items: await presentSummaries(services, found.items) }
-  if (position) return page
-  if (!page.nextCursor) return { ...page, total: rows.length, totalIsCapped: false }
-
-  const counting = countMatches(grouping, narrowestOrder(query))
-  const { count } = only(await counting(services.db, { ...values, limit: MAX_EXACT_TOTAL + 1 }))
+  if (!counted) return page
+  const { count } = only(counted)
   return {
     ...page,
     total: Math.min(count, MAX_EXACT_TOTAL),
