@@ -1,6 +1,6 @@
 // The vocabulary of unit search. Free of zod, so the app can import it at no cost in size.
 
-import type { Day } from './calendar'
+import { addDays, addMonths, type Day } from './calendar'
 import type { Facility, Layout, Orientation } from './model'
 
 export const SORTS = ['rent_asc', 'rent_desc', 'area_desc', 'soonest'] as const
@@ -14,6 +14,11 @@ export const MAX_SAVED_UNITS = 50
 export const MAX_SIMILAR_UNITS = 6
 export const MAX_RENT_CENTS = 2_000_000_000
 export const MAX_AREA_M2 = 10_000
+
+/** The move-in days that the panel offers: today, in two weeks and in a month. */
+export function moveInDays(today: Day): [Day, Day, Day] {
+  return [today, addDays(today, 14), addMonths(today, 1)]
+}
 
 /** Every bound is inclusive. */
 export interface UnitFilters {

@@ -148,6 +148,8 @@ export const unitFacets = z.object({
   layouts: z.array(z.object({ value: z.enum(LAYOUTS), count })),
   orientations: z.array(z.object({ value: z.enum(ORIENTATIONS), count })),
   facilities: z.array(z.object({ value: z.enum(FACILITIES), count })),
+  /** For `availableBy`: today, in two weeks and in a month. */
+  moveIns: z.array(z.object({ value: day, count })),
   /** Slider ends over all available units, whatever the filters; null where there are none. */
   rentCents: bounds.nullable(),
   areaM2: bounds.nullable(),

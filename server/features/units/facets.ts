@@ -1,11 +1,12 @@
 import type { UnitFacets } from '@qiju/core/api/units'
+import { dayOf, type Day } from '@qiju/core/calendar'
 import { FACILITIES, LAYOUTS, ORIENTATIONS } from '@qiju/core/model'
-import { appliedFilters, FILTER_NAMES, type UnitFilters } from '@qiju/core/search'
+import { appliedFilters, FILTER_NAMES, moveInDays, type UnitFilters } from '@qiju/core/search'
 import { sql } from 'drizzle-orm'
 
-import type { Database } from '@/db/database'
 import { reusableSql } from '@/db/reusable'
 import { buildings } from '@/db/schema'
+import type { Services } from '@/services'
 
 import { hasWords, valuesOf, type FilterValues } from './filters'
 import { MISS, offerMisses, placeMisses } from './misses'
@@ -18,6 +19,7 @@ interface Tally {
   layouts: number[]
   orientations: number[]
   facilities: number[]
+  moveIns: number[]
   bars: number[]
   /** By the set of filters missed, so the first is the total. */
   misses: number[]
@@ -35,6 +37,7 @@ function tallyOffers(
   places: Place[],
   values: FilterValues,
   named: Set<string> | null,
+  days: Day[],
   { rentCents, barCents }: Pick<Sliders, 'rentCents' | 'barCents'>
 ): Tally {
   const tally = {
@@ -42,6 +45,7 @@ function tallyOffers(
     layouts: zeros(LAYOUTS.length),
     orientations: zeros(ORIENTATIONS.length + 1),
     facilities: zeros(FACILITIES.length),
+    moveIns: zeros(days.length),
     bars: zeros((rentCents.max - rentCents.min) / barCents),
     misses: zeros(2 ** FILTER_NAMES.length)
   }
@@ -58,6 +62,11 @@ function tallyOffers(
       if (!(misses & ~MISS.orientation)) add(tally.orientations, offer.orientation)
       if (!(misses & ~MISS.rent)) {
         add(tally.bars, Math.floor((offer.rentCents - rentCents.min) / barCents))
+      }
+      if (!(misses & ~MISS.availableBy)) {
+        for (let day = 0; day < days.length; day++) {
+          if (offer.availableFrom <= (days[day] ?? '')) add(tally.moveIns, day)
+        }
       }
       if (misses) continue
       for (let bit = 0; bit < FACILITIES.length; bit++) {
@@ -106,13 +115,19 @@ function optionsOf<Value>(
 
 const NO_BARS = { rentCents: { min: 0, max: 0, step: 1 }, barCents: 1 }
 
-const slidersOver = onceForOffers((places) => ({ sliders: sliderBounds(places) }))
+const slidersOver = onceForOffers(sliderBounds)
 
-function facetsOf(places: Place[], filters: UnitFilters, named: Set<string> | null): UnitFacets {
+function facetsOf(
+  places: Place[],
+  today: Day,
+  filters: UnitFilters,
+  named: Set<string> | null
+): UnitFacets {
   const values = valuesOf(filters)
-  const { sliders } = slidersOver(places)
+  const sliders = slidersOver(places)
   const { rentCents, barCents } = sliders ?? NO_BARS
-  const tally = tallyOffers(places, values, named, { rentCents, barCents })
+  const days = moveInDays(today)
+  const tally = tallyOffers(places, values, named, days, { rentCents, barCents })
   const [total = 0] = tally.misses
   return {
     total,
@@ -120,6 +135,7 @@ function facetsOf(places: Place[], filters: UnitFilters, named: Set<string> | nu
     layouts: optionsOf(LAYOUTS, tally.layouts),
     orientations: optionsOf(ORIENTATIONS, tally.orientations),
     facilities: optionsOf(FACILITIES, tally.facilities),
+    moveIns: optionsOf(days, tally.moveIns),
     rentCents: sliders?.rentCents ?? null,
     areaM2: sliders?.areaM2 ?? null,
     rentHistogram: tally.bars.map((count, at) => ({
@@ -132,14 +148,18 @@ function facetsOf(places: Place[], filters: UnitFilters, named: Set<string> | nu
 }
 
 // What every visitor's panel opens with.
-const unfiltered = onceForOffers((places) => facetsOf(places, {}, null))
+const unfiltered = onceForOffers((places, today: Day) => facetsOf(places, today, {}, null))
 
-export async function countFacets(db: Database, filters: UnitFilters): Promise<UnitFacets> {
+export async function countFacets(
+  { db, clock }: Services,
+  filters: UnitFilters
+): Promise<UnitFacets> {
   const { patterns } = valuesOf(filters)
   const [places, found] = await Promise.all([
     placesOnOffer(db),
     patterns && findNamed(db, { patterns })
   ])
-  if (appliedFilters(filters).length === 0) return unfiltered(places)
-  return facetsOf(places, filters, found && new Set(found.map(({ id }) => id)))
+  const today = dayOf(clock.now())
+  if (appliedFilters(filters).length === 0) return unfiltered(places, today)
+  return facetsOf(places, today, filters, found && new Set(found.map(({ id }) => id)))
 }

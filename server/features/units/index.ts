@@ -61,7 +61,7 @@ function browsingRoutes(api: Api, services: Services): void {
         response: { 200: unitFacets }
       }
     },
-    ({ query }) => countFacets(services.db, query)
+    ({ query }) => countFacets(services, query)
   )
 
   api.get(

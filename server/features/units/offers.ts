@@ -71,14 +71,20 @@ export async function placesOnOffer(db: Database): Promise<Place[]> {
   return places
 }
 
-/** Works something out once for each copy of the offers. The result is shared, and so frozen. */
-export function onceForOffers<Result extends object>(
-  work: (places: Place[]) => Result
-): (places: Place[]) => Result {
-  const results = new WeakMap<Place[], Result>()
-  return (places) => {
-    const result = results.get(places) ?? Object.freeze(work(places))
-    results.set(places, result)
+/**
+ * Works something out once for each copy of the offers, and again when the other arguments change.
+ * The result is shared, and so frozen.
+ */
+export function onceForOffers<Rest extends string[], Result>(
+  work: (places: Place[], ...rest: Rest) => Result
+): typeof work {
+  const latest = new WeakMap<Place[], { key: string; result: Result }>()
+  return (places, ...rest) => {
+    const key = rest.join()
+    const known = latest.get(places)
+    if (known?.key === key) return known.result
+    const result = Object.freeze(work(places, ...rest))
+    latest.set(places, { key, result })
     return result
   }
 }

@@ -152,6 +152,10 @@ test("each of the panel's counts is what choosing that option would find", async
         facilities: [...(filters.facilities ?? []), value]
       }))
 
+      expectCounts('moveIns', ['2027-03-10', '2027-03-24', '2027-04-10'], (availableBy) => ({
+        availableBy
+      }))
+
       const inCity = PLACES.filter(({ city }) => city === (filters.city ?? city))
       const offered = inCity.filter(({ district }) => district === (filters.district ?? district))
       expect(facets.cities).toHaveLength(3)
@@ -185,4 +189,12 @@ test("each of the panel's counts is what choosing that option would find", async
     }),
     { seed: 3, numRuns: 120, unbiased: true }
   )
+})
+
+test('the unfiltered panel moves on at midnight', async () => {
+  const readyToday = async () => (await get('/units/facets', {})).moveIns[0]
+  expect(await readyToday()).toMatchObject({ value: '2027-03-10' })
+  server.clock.set(new Date('2027-03-11T00:00:00+08:00'))
+  const count = matching({ availableBy: '2027-03-11' }).length
+  expect(await readyToday()).toEqual({ value: '2027-03-11', count })
 })
