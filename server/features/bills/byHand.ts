@@ -7,7 +7,7 @@ import { bills, contracts, type BillRow, type ContractRow } from '@/db/schema'
 import { notFound, refusal } from '@/lib/errors'
 import type { Services } from '@/services'
 
-import { closeOpenPayment } from '../payments/closing'
+import { checkOpenPayment } from '../payments/closing'
 import { OWED_STATUSES } from './queries'
 
 type Entry = Pick<
@@ -50,6 +50,6 @@ export async function voidBill(services: Services, billId: string): Promise<Bill
   if (!found) throw notFound('Bill')
   if (found.bill.status === 'paid') throw refusal('bill_paid', 'A paid bill cannot be voided')
   realtime.emit(found.tenantId, 'stale', { resources: ['bills'] })
-  await closeOpenPayment(services, billId)
+  await checkOpenPayment(services, billId)
   return found.bill
 }

@@ -41,6 +41,16 @@ describe.each(CHANNELS)('%s', (channel) => {
     expect((await order.read()).refund).toBeNull()
   })
 
+  test('a retried callback pays nothing once its held money was refunded by hand', async () => {
+    const { order, status } = await paidWithoutCallback()
+    const callback = order.callback()
+    await wait(MINUTE_MS)
+    await order.refundInConsole()
+    expect(await post(callback)).toEqual(accepted)
+    expect(await status()).toBe('unpaid')
+    expect(await order.alerts()).toEqual(['refunded_elsewhere'])
+  })
+
   test('unsigned, probing, altered and foreign callbacks pay nothing', async () => {
     const { order, status } = await paidWithoutCallback()
     const genuine = order.callback()

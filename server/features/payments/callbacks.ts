@@ -11,6 +11,7 @@ import type { Callback, CallbackReply, PaidTrade, Recorded } from '@/gateways/pa
 import type { Services } from '@/services'
 
 import { raise } from './alerts'
+import { checkOpenPayment } from './closing'
 import { onPayment } from './lockedBill'
 import { settle, type Settlement } from './money'
 import { record } from './record'
@@ -28,6 +29,7 @@ const ordersQuery = reusable((db) =>
       id: payments.id,
       billId: payments.billId,
       channel: payments.channel,
+      heldAt: payments.heldAt,
       outTradeNo: payments.outTradeNo
     })
     .from(payments)
@@ -48,6 +50,8 @@ async function receivePayment(
   const { outTradeNo, raw: detail } = trade
   const payment = await findOrder(db, outTradeNo)
   if (payment?.channel === channel) {
+    // A late callback may be the retry of one whose money has been refunded by hand since.
+    if (payment.heldAt) await checkOpenPayment(services, payment.billId)
     const work = onPayment(payment.id, async (locked, current) => {
       const outcome = await settle(locked, current, trade)
       await record(locked.db, current, { kind: 'callback', outcome, detail })

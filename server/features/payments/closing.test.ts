@@ -3,7 +3,7 @@ import { CHANNELS } from '@qiju/core/model'
 import { EXPIRY_MARGIN_MS, PAYMENT_LIFETIME_MS } from '@qiju/core/payments'
 import { describe, expect, test, vi } from 'vitest'
 
-import { closeOpenPayment } from '.'
+import { checkOpenPayment } from './closing'
 import { sharedServer } from './testing/shared'
 import { post } from './testing/till'
 
@@ -126,7 +126,7 @@ describe.each(CHANNELS)('%s', (channel) => {
     const { bill, start, change } = await till()
     const order = await start(channel)
     await change({ status: 'void' })
-    await closeOpenPayment(server().services, bill.id)
+    await checkOpenPayment(server().services, bill.id)
     expect((await order.read()).status).toBe('closed')
   })
 })

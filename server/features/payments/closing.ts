@@ -118,8 +118,8 @@ export async function checkPayment(services: Services, payment: PaymentRow): Pro
   return !(answer instanceof ProviderError)
 }
 
-/** Closes a voided bill's order now, rather than at the next sweep, which retries if this fails. */
-export async function closeOpenPayment(services: Services, billId: string): Promise<void> {
+/** Checks a bill's open order now, rather than at the next sweep, which retries if this fails. */
+export async function checkOpenPayment(services: Services, billId: string): Promise<void> {
   const [open] = await services.db
     .select()
     .from(payments)

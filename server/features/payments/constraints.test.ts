@@ -4,6 +4,7 @@ import { brokenConstraint } from '@/db/helpers'
 import { payments } from '@/db/schema'
 
 import { sharedServer } from './testing/shared'
+import { post } from './testing/till'
 
 const { server, till, wait } = sharedServer()
 const insertPayment = (billId: string, status: string) =>
@@ -53,4 +54,17 @@ test('a payment written by SQL keeps what it was for, and expires like any other
   expect(await server().db.select().from(payments)).toContainEqual(
     expect.objectContaining({ billId: bill.id, billType: 'rent', periodEnd: bill.periodEnd })
   )
+})
+
+test('a bill whose money is held is paid by its callback, not by hand', async () => {
+  const { bill, start, status } = await till()
+  const order = await start('wechat')
+  await order.act({ callback: 'never' })
+  await wait(60_000)
+  expect(await broken(`update bills set status = 'paid' where id = '${bill.id}'`)).toBe(
+    'bills_with_held_money_await_their_callback'
+  )
+  await post(order.callback())
+  expect(await status()).toBe('paid')
+  expect(order.centsAtProvider()).toBe(bill.amountCents)
 })

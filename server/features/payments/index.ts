@@ -6,7 +6,6 @@ import { reconcileMissedDays } from './reconcile/reconcile'
 import { paymentRoutes } from './routes'
 import { sweepChannel } from './sweeps'
 
-export { closeOpenPayment } from './closing'
 export { addSamplePayment } from './samples'
 
 export const paymentsFeature: Feature = {

@@ -27,7 +27,9 @@ function performTogether(
 }
 
 const tryTogether = gathered(async (services: Services, jobs: readonly Job[]) => {
-  const done = await performTogether(services, jobs).catch(() => undefined)
+  const done = await performTogether(services, jobs).catch((err: unknown) =>
+    services.log.warn({ err }, 'shared transaction failed')
+  )
   return jobs.map((job) => done?.get(job))
 })
 
