@@ -18,7 +18,7 @@ const savedQuery = queryOptions({
 })
 
 export function useSavedUnits(): UseQueryResult<SavedUnitPage> {
-  return useQuery({ ...savedQuery, ...useLive() })
+  return useQuery({ ...savedQuery, ...useLive(({ items }: SavedUnitPage) => items.length) })
 }
 
 /** Whether a home is saved, and a way to change that, which asks a visitor to sign in first. */

@@ -32,22 +32,25 @@ export const unitKeys = {
 }
 
 const REFRESH_MS = 3 * SECOND_MS
+/** A reply with more homes than this is asked for less often, so that the traffic stays level. */
+const HOMES_PER_REFRESH = 10
 
-interface Live {
+interface Live<Data> {
   staleTime: number
-  refetchInterval: (query: { state: { data: unknown } }) => number | false
+  refetchInterval: (query: { state: { data: Data | undefined } }) => number | false
   subscribed: boolean
 }
 
 /**
- * Options that keep a query fresh while its screen is on top. Visitors have no socket, so a new
- * rent or a let unit reaches the screen by asking again.
+ * Options that keep a query fresh while its screen is on top and the app is in the foreground.
+ * Visitors have no socket, so a new rent or a let unit reaches the screen by asking again.
  */
-export function useLive(): Live {
+export function useLive<Data>(homesIn: (data: Data) => number = () => 1): Live<NoInfer<Data>> {
   return {
     staleTime: SECOND_MS,
     // With nothing loaded, asking again would swap the error for a skeleton every few seconds.
-    refetchInterval: ({ state }) => state.data !== undefined && REFRESH_MS,
+    refetchInterval: ({ state: { data } }) =>
+      data !== undefined && REFRESH_MS * Math.max(1, Math.ceil(homesIn(data) / HOMES_PER_REFRESH)),
     subscribed: useIsFocused()
   }
 }

@@ -48,8 +48,12 @@ export async function persistQueries(): Promise<void> {
     storage.setItem(KEY, JSON.stringify({ version, queries })).catch(() => undefined)
   }
   stopPersistingQueries()
+  const savedData = new WeakMap<object, unknown>()
   unsubscribe = queryClient.getQueryCache().subscribe(({ type, query }) => {
     if (!query.meta?.persist || (type !== 'updated' && type !== 'removed')) return
+    // A poll that brings nothing new leaves the same object, and need not rewrite the whole copy.
+    if (type === 'updated' && savedData.get(query) === query.state.data) return
+    savedData.set(query, query.state.data)
     clearTimeout(pendingSave)
     pendingSave = setTimeout(save, SAVE_DELAY_MS)
   })
