@@ -1,5 +1,5 @@
 import * as Sentry from '@sentry/react-native'
-import { fireEvent, screen, waitFor } from '@testing-library/react-native'
+import { act, fireEvent, screen, waitFor } from '@testing-library/react-native'
 
 import { Button } from '@/components/common/Button'
 import { useRequireSignIn } from '@/hooks/auth'
@@ -18,7 +18,10 @@ import {
 } from '@/testing/render'
 import { renderApp } from '@/testing/renderApp'
 
-const press = async (name) => fireEvent.press(await screen.findByRole('button', { name }))
+async function press(name) {
+  const button = await screen.findByRole('button', { name })
+  await act(async () => fireEvent.press(button))
+}
 const type = async (label, text) => fireEvent.changeText(await screen.findByLabelText(label), text)
 
 async function signIn(phone = '13800138000') {
@@ -35,7 +38,7 @@ describe('the privacy notice', () => {
     await renderApp({ consented: false })
     expect(await screen.findByRole('checkbox')).not.toBeChecked()
     await press('Agree and continue')
-    await press('Disagree')
+    await press('Decline')
     expect(screen.getByText(/collects nothing/)).toBeOnTheScreen()
     expect(hasConsented()).toBe(false)
     expect(requests).toEqual([])

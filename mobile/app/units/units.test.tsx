@@ -1,11 +1,14 @@
+import { focusManager } from '@tanstack/react-query'
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native'
-import { Linking, Share } from 'react-native'
+import { BackHandler, Linking, Share } from 'react-native'
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils'
 
+import { navigationRef } from '@/lib/navigationRef'
 import { MAX_SEEN_UNITS, rememberUnit, useSeenUnits } from '@/lib/seenUnits'
 import { mockApi, renderScreen, requestsTo, setOnline } from '@/testing/render'
 import { aUnit } from '@/testing/units'
 
+import Saved from './Saved'
 import UnitDetail from './UnitDetail'
 import UnitGallery from './UnitGallery'
 import UnitSearch from './UnitSearch'
@@ -59,6 +62,57 @@ test('pulling to refresh fetches the first page alone', async () => {
   await screen.findByText('¥3,000.00/month')
   expect(screen.queryByText('¥4,000.00/month')).toBeNull()
   expect(lastSearch()).toMatchObject({ cursor: undefined })
+})
+
+test("Android's Back leaves the feed, and only while the feed is on top", async () => {
+  const listeners = new Set()
+  jest.spyOn(BackHandler, 'addEventListener').mockImplementation((_, listener) => {
+    listeners.add(listener)
+    return { remove: () => listeners.delete(listener) }
+  })
+  const pressBack = () => act(async () => [...listeners].reverse().some((listener) => listener()))
+  renderScreen(UnitSearch, { user: null })
+  await screen.findByText('¥3,200.00/month')
+  fireEvent.press(screen.getByLabelText('Full-screen view'))
+
+  await act(async () => navigationRef.navigate('UnitDetail', params))
+  await pressBack()
+  expect(screen.getByLabelText('List view')).toBeOnTheScreen()
+  await pressBack()
+  expect(screen.getByLabelText('Full-screen view')).toBeOnTheScreen()
+})
+
+describe('asking again for saved homes', () => {
+  async function showSaved(count) {
+    jest.useFakeTimers()
+    const items = Array.from({ length: count }, (_, n) => aUnit({ id: `unit-${n}` }))
+    mockApi({ 'GET /saved-units': { items, nextCursor: null } })
+    renderScreen(Saved)
+    await screen.findAllByTestId('saved-home')
+  }
+  async function requestsIn(seconds) {
+    const before = requestsTo('GET /saved-units').length
+    for (let n = 0; n < seconds; n++) await act(() => jest.advanceTimersByTimeAsync(1000))
+    return requestsTo('GET /saved-units').length - before
+  }
+  afterEach(() => focusManager.setFocused(undefined))
+
+  test.each([
+    [2, 5],
+    [50, 1]
+  ])('%i homes cost %i requests in 16 seconds', async (homes, expected) => {
+    await showSaved(homes)
+    expect(await requestsIn(16)).toBe(expected)
+  })
+
+  test('stops in the background and under another screen', async () => {
+    await showSaved(2)
+    focusManager.setFocused(false)
+    expect(await requestsIn(10)).toBe(0)
+    await act(async () => navigationRef.navigate('Privacy'))
+    await act(async () => focusManager.setFocused(true))
+    expect(await requestsIn(10)).toBe(0)
+  })
 })
 
 test("sharing and calling go to the phone's own sheet and dialler", async () => {
