@@ -105,6 +105,7 @@ for (const { locale, width } of views) {
       await button(page, units.filters.pickDay).click()
       await button(page, units.filters.laterMonth).click()
       await see(page, '28', 'filters-calendar')
+      await close(page)
       await page.getByRole('checkbox', { name: units.facilities.air_conditioner }).click()
       await button(page, /^(Show 1 home|查看 1 套房源)$/).click()
 
@@ -117,7 +118,7 @@ for (const { locale, width } of views) {
       await close(page)
       await see(page, units.browse.end, 'list-filtered')
       await button(page, units.browse.showFeed).click()
-      await see(page, units.browse.details, 'feed')
+      await see(page, units.rooms.living, 'feed')
       await button(page, units.browse.showList).click()
       await page.getByRole('searchbox').fill('西湖')
       await see(page, /^(Without|去掉)/, 'no-results')

@@ -19,10 +19,11 @@ export default function Consent(): ReactElement {
     <>
       {declined && !ticked && <Callout message={t('privacy.declined')} />}
       <Checkbox label={t('privacy.agree')} checked={ticked} onChange={setTicked} />
-      <View className="flex-row gap-2">
+      <View className="flex-row items-center gap-1">
         <Button
           label={t('privacy.decline')}
-          variant="secondary"
+          variant="plain"
+          size="small"
           onPress={() => {
             setTicked(false)
             setDeclined(true)

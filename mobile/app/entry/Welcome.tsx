@@ -9,12 +9,15 @@ import { Masthead } from '@/components/signin/Masthead'
 import { SignInForm } from '@/components/signin/SignInForm'
 import { useServerInfo } from '@/hooks/serverInfo'
 import { useDevice } from '@/lib/device'
+import zh from '@/locales/zh/common'
 
 /** Stands in for the tabs until the user signs in or chooses to look around. */
 export default function Welcome(): ReactElement {
   const { t } = useTranslation(['entry', 'common'])
   const navigation = useNavigation()
-  const brand = useServerInfo()?.brandName ?? t('common:appName')
+  const ownBrand = useServerInfo()?.brandName
+  // An operator's own name is shown as given; the app's has a translation.
+  const brand = ownBrand && ownBrand !== zh.appName ? ownBrand : t('common:appName')
   return (
     <Screen>
       <Masthead title={t('signIn.welcome', { brand })} subtitle={t('signIn.tagline')} />

@@ -11,7 +11,12 @@ export const unitsScreens = (
   <Stack.Group>
     <Stack.Screen name="UnitSearch" component={UnitSearch} />
     <Stack.Screen name="UnitDetail" component={UnitDetail} />
-    <Stack.Screen name="UnitGallery" component={UnitGallery} />
+    <Stack.Screen
+      name="UnitGallery"
+      component={UnitGallery}
+      // From iOS 26 a swipe anywhere goes back, which would take over the pan of a zoomed photo.
+      options={{ fullScreenGestureEnabled: false }}
+    />
     <Stack.Screen name="SavedHomes" component={Saved} />
     <Stack.Screen name="Compare" component={Compare} />
   </Stack.Group>

@@ -50,6 +50,25 @@ function SlideUp({ children }: PropsWithChildren): ReactElement {
   )
 }
 
+/** Content that has to scroll ends at a hairline, so that it does not look complete. */
+function Body({ children }: PropsWithChildren): ReactElement {
+  const [room, setRoom] = useState(Infinity)
+  const [needed, setNeeded] = useState(0)
+  return (
+    <>
+      <ScrollView
+        keyboardShouldPersistTaps="handled"
+        className="grow-0"
+        contentContainerClassName="gap-4 px-5 py-1"
+        onLayout={({ nativeEvent }) => setRoom(nativeEvent.layout.height)}
+        onContentSizeChange={(_, height) => setNeeded(height)}>
+        {children}
+      </ScrollView>
+      <View className={`h-px ${needed > room + 1 ? 'bg-line' : 'bg-transparent'}`} />
+    </>
+  )
+}
+
 /** A bottom sheet. Its content is mounted afresh each time that it opens. */
 export function Sheet({
   visible,
@@ -87,13 +106,8 @@ export function Sheet({
                 </Text>
                 <IconButton icon="close" label={t('actions.close')} onPress={onClose} />
               </View>
-              <ScrollView
-                keyboardShouldPersistTaps="handled"
-                className="grow-0"
-                contentContainerClassName="gap-4 px-5 py-1">
-                {children}
-              </ScrollView>
-              {footer ? <View className="gap-2 px-5 pt-4">{footer}</View> : null}
+              <Body>{children}</Body>
+              {footer ? <View className="gap-2 px-5 pt-3">{footer}</View> : null}
             </View>
           </SlideUp>
         </View>

@@ -26,7 +26,7 @@ export function NameSheet({ name, onClose }: NameSheetProps): ReactElement {
   return (
     <Sheet
       visible
-      title={t('title')}
+      title={t('nameTitle')}
       onClose={onClose}
       footer={
         <Button label={t('common:actions.save')} writes loading={update.isPending} onPress={save} />
@@ -38,6 +38,7 @@ export function NameSheet({ name, onClose }: NameSheetProps): ReactElement {
         maxLength={MAX_NAME_LENGTH}
         value={typed}
         onChangeText={setTyped}
+        onSubmitEditing={save}
         error={submitted && !typed.trim() ? t('nameMissing') : null}
       />
     </Sheet>

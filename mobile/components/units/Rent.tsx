@@ -12,10 +12,12 @@ interface RentProps {
 
 export function Rent({ cents, variant = 'heading', onPhoto = false }: RentProps): ReactElement {
   const { t } = useTranslation()
+  // The feed's caption has a fixed room.
+  const scaling = onPhoto && { maxFontSizeMultiplier: 1.2 }
   return (
-    <Text variant={variant} bold tone={onPhoto ? 'white' : 'accent'}>
+    <Text {...scaling} variant={variant} bold tone={onPhoto ? 'white' : 'accent'}>
       {formatMoney(cents)}
-      <Text variant="caption" tone={onPhoto ? 'white' : 'muted'}>
+      <Text {...scaling} variant="caption" tone={onPhoto ? 'white' : 'muted'}>
         {t('perMonth')}
       </Text>
     </Text>

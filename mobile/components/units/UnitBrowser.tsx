@@ -26,7 +26,8 @@ export function UnitBrowser({ header }: UnitBrowserProps): ReactElement {
   const [panel, setPanel] = useState<keyof typeof PANELS | null>(null)
   const Panel = panel && PANELS[panel]
   // With nothing to show, the list says why.
-  const showsFeed = wantsFeed && (results.units.length > 0 || results.query.isLoading)
+  const hasFeed = results.units.length > 0 || results.query.isLoading
+  const showsFeed = wantsFeed && hasFeed
   const leaveFeed = useCallback(() => setWantsFeed(false), [])
   useSystemBack(showsFeed, leaveFeed)
 
@@ -35,7 +36,7 @@ export function UnitBrowser({ header }: UnitBrowserProps): ReactElement {
       <BrowseBar
         onPhoto={showsFeed}
         onOpen={setPanel}
-        onSwitchView={() => setWantsFeed(!showsFeed)}
+        onSwitchView={hasFeed ? () => setWantsFeed(!showsFeed) : undefined}
         onSearch={leaveFeed}
       />
       {showsFeed ? (

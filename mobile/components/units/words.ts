@@ -11,6 +11,8 @@ export interface UnitWords {
   name: (unit: UnitSummary | GoneUnit) => string
   /** 42 m² · Floor 12 · South */
   facts: (unit: UnitSummary) => string
+  /** Shanghai Xuhui */
+  district: (unit: UnitSummary | GoneUnit) => string
   /** Shanghai Xuhui · Near Caohejing */
   place: (unit: UnitSummary | GoneUnit) => string
   availability: (unit: UnitSummary) => string
@@ -37,8 +39,11 @@ function createWords(language: Language): UnitWords {
         t('floor', { floor }),
         orientation && t(`common:orientations.${orientation}`)
       ),
-    place: ({ building: { city, district, metroStation: station } }) =>
-      dotted(`${city} ${district}`, station && t('metro', { station })),
+    district: ({ building }) => `${building.city} ${building.district}`,
+    place: (unit) => {
+      const station = unit.building.metroStation
+      return dotted(words.district(unit), station && t('metro', { station }))
+    },
     availability: (unit) =>
       isAvailableNow(unit)
         ? t('availableNow')

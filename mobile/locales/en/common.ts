@@ -7,6 +7,7 @@ export default {
   demo: 'Demo',
   area: '{{area}} m²',
   perMonth: '/month',
+  cannotCall: "This device can't make calls. The number is {{phone}}.",
   actions: {
     back: 'Back',
     call: 'Call {{phone}}',

@@ -18,7 +18,7 @@ export default {
     intro: 'Before you start, here is what we do with your information, and why.',
     agree: 'I have read and agree to the privacy notice',
     accept: 'Agree and continue',
-    decline: 'Disagree',
+    decline: 'Decline',
     declined:
       'Until you agree, the app contacts no server and collects nothing. You can close it, and the front desk can help you in person.',
     sections: {

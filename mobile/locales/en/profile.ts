@@ -5,6 +5,7 @@ export default {
   title: 'Profile',
   unnamed: 'No name yet',
   name: 'Name',
+  nameTitle: 'Change your name',
   nameMissing: 'Enter your name',
   notifications: 'Notification settings',
   signOutTitle: 'Sign out?',

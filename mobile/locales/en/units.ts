@@ -9,7 +9,7 @@ export default {
   availableFrom: 'From {{day}}',
   metro: 'Near {{station}}',
   browse: {
-    search: 'Building, district or metro',
+    search: 'Building, district, metro',
     clearSearch: 'Clear search',
     showFeed: 'Full-screen view',
     showList: 'List view',
@@ -49,7 +49,7 @@ export default {
     show: 'Show {{count, number}} homes',
     show_one: 'Show 1 home',
     showNone: 'Show 0 homes',
-    countsFailed: "Couldn't load the counts. The filters still work.",
+    countsFailed: "Couldn't load the places, ranges and counts to choose from.",
     any: 'Any',
     more: '{{count}} more',
     place: 'Place',
@@ -93,8 +93,6 @@ export default {
   },
   detail: {
     book: 'Book viewing',
-    call: 'Call {{phone}}',
-    callFailed: "This device can't make calls. The number is {{phone}}.",
     share: 'Share',
     linkCopied: 'Link copied',
     floor: 'Floor',

@@ -4,6 +4,7 @@ export default {
   demo: '演示',
   area: '{{area}} m²',
   perMonth: '/月',
+  cannotCall: '这台设备无法拨号，请拨打 {{phone}}',
   actions: {
     back: '返回',
     call: '拨打 {{phone}}',

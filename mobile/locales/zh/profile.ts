@@ -2,6 +2,7 @@ export default {
   title: '我的',
   unnamed: '未填写姓名',
   name: '姓名',
+  nameTitle: '修改姓名',
   nameMissing: '请填写姓名',
   notifications: '通知设置',
   signOutTitle: '退出登录？',

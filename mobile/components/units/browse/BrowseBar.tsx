@@ -22,7 +22,8 @@ interface BrowseBarProps {
   /** Floats over the feed, in white. */
   onPhoto: boolean
   onOpen: (panel: 'filters' | 'place') => void
-  onSwitchView: () => void
+  /** Without it there is nothing to show in the other view. */
+  onSwitchView?: () => void
   onSearch: () => void
 }
 
@@ -99,6 +100,7 @@ export function BrowseBar({
           icon={onPhoto ? 'list' : 'expand'}
           variant={onPhoto ? 'photo' : 'filled'}
           label={t(onPhoto ? 'browse.showList' : 'browse.showFeed')}
+          disabled={!onSwitchView}
           onPress={onSwitchView}
         />
       </View>

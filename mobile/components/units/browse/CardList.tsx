@@ -36,7 +36,7 @@ export function CardList({ results, header, onSort }: CardListProps): ReactEleme
           <Text variant="heading" role="heading" aria-live="polite">
             {hasUnits
               ? t(totalIsCapped ? 'browse.totalCapped' : 'browse.total', { count: total })
-              : t('title')}
+              : t('browse.results')}
           </Text>
           <SortButton onPress={onSort} />
         </View>

@@ -10,7 +10,7 @@ import { Touchable } from '@/components/common/Touchable'
 import { useBottomClearance } from '@/hooks/insets'
 import type { ListPlace } from '@/lib/listPlace'
 
-import type { Size } from '../measure'
+import { NARROW_WIDTH, type Size } from '../measure'
 import { Dots, PhotoTag, Shade } from '../photos/Overlays'
 import { UnitPhotos } from '../photos/UnitPhotos'
 import { Rent } from '../Rent'
@@ -42,6 +42,7 @@ export const FeedPage = memo(function FeedPage({
   const open = (): void => openUnit(unit.id)
   const inView = useStore(place, ({ restingAt }) => row === restingAt)
   const position = t('browse.position', { position: row + 1, total })
+  const isNarrow = width < NARROW_WIDTH
   const clearance = useBottomClearance() + 20
   return (
     <View
@@ -82,7 +83,7 @@ export const FeedPage = memo(function FeedPage({
         </View>
         <View className="flex-row items-center gap-2">
           <View className="flex-1">
-            <Rent cents={unit.rentCents} variant={width < 360 ? 'heading' : 'title'} onPhoto />
+            <Rent cents={unit.rentCents} variant={isNarrow ? 'heading' : 'title'} onPhoto />
             <Text variant="caption" tone="on-hero" numberOfLines={1} maxFontSizeMultiplier={1.2}>
               {dotted(words.availability(unit), position)}
             </Text>
@@ -94,11 +95,13 @@ export const FeedPage = memo(function FeedPage({
             role="link"
             aria-label={words.spoken(unit)}
             onPress={open}
-            className="min-h-11 flex-row items-center gap-0.5 rounded-full bg-hero pl-4 pr-2.5">
-            <Text variant="label" tone="white" maxFontSizeMultiplier={1.2}>
-              {t('browse.details')}
-            </Text>
-            <Icon name="chevron-forward" size={16} tone="white" />
+            className="min-h-11 flex-row items-center rounded-full bg-hero px-3">
+            {!isNarrow && (
+              <Text variant="label" tone="white" maxFontSizeMultiplier={1.2} className="pl-1.5">
+                {t('browse.details')}
+              </Text>
+            )}
+            <Icon name="chevron-forward" size={20} tone="white" />
           </Touchable>
         </View>
       </View>

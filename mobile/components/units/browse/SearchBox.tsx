@@ -43,7 +43,7 @@ export function SearchBox({ onFocus }: { onFocus: () => void }): ReactElement {
         enterKeyHint="search"
         autoCorrect={false}
         autoCapitalize="none"
-        className="min-h-11 min-w-0 flex-1 font-sans text-[16px] text-ink placeholder:text-muted web:outline-none web:placeholder-shown:text-muted"
+        className="min-h-11 min-w-0 flex-1 font-sans text-[16px] text-ink placeholder:text-muted web:text-ellipsis web:outline-none web:placeholder-shown:text-muted"
       />
       {text !== '' && (
         <IconButton

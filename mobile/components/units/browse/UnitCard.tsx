@@ -9,7 +9,7 @@ import { Touchable } from '@/components/common/Touchable'
 import { GUTTER } from '@/constants/theme'
 import type { ListPlace } from '@/lib/listPlace'
 
-import type { Size } from '../measure'
+import { NARROW_WIDTH, type Size } from '../measure'
 import { Dots, PhotoTag, Shade } from '../photos/Overlays'
 import { UnitPhotos } from '../photos/UnitPhotos'
 import { Rent } from '../Rent'
@@ -80,7 +80,7 @@ export const UnitCard = memo(function UnitCard({
         </Text>
         <View className="flex-row items-baseline gap-2">
           <Text variant="small" tone="muted" numberOfLines={1} className="flex-1">
-            {words.place(unit)}
+            {column < NARROW_WIDTH ? words.district(unit) : words.place(unit)}
           </Text>
           <Rent cents={unit.rentCents} />
         </View>

@@ -12,33 +12,29 @@ import { Screen } from '@/components/common/Screen'
 import { Section } from '@/components/common/Section'
 import { Text } from '@/components/common/Text'
 import { Touchable } from '@/components/common/Touchable'
+import { dial } from '@/lib/dial'
 
-import { type Size, useColumnWidth } from '../measure'
+import { useHeroSize } from '../measure'
 import { PhotoTag } from '../photos/Overlays'
 import { slidesOf } from '../photos/slides'
 import { UnitPhotos } from '../photos/UnitPhotos'
-import { Building, call } from './Building'
+import { Building } from './Building'
 import { Cost } from './Cost'
 import { BAR_HEIGHT, DetailBar } from './DetailBar'
 import { Facilities, Rooms } from './Inside'
 import { Overview } from './Overview'
 import { SimilarHomes } from './SimilarHomes'
 
-export function useHeroSize(): Size {
-  const width = useColumnWidth()
-  return { width, height: Math.round(width * 0.8) + useSafeAreaInsets().top }
-}
-
 function Actions({ unit }: { unit: UnitDetail }): ReactElement {
-  const { t } = useTranslation('units')
+  const { t } = useTranslation(['units', 'common'])
   const navigation = useNavigation()
   const phone = unit.building.contactPhone
   return (
     <View className="flex-row items-start gap-3">
       {phone ? (
         <Touchable
-          aria-label={t('detail.call', { phone })}
-          onPress={() => call(phone)}
+          aria-label={t('common:actions.call', { phone })}
+          onPress={() => dial(phone)}
           className="h-14 w-14 items-center justify-center rounded-2xl bg-fill">
           <Icon name="call-outline" />
         </Touchable>

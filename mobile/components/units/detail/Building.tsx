@@ -1,21 +1,13 @@
 import type { UnitDetail } from '@qiju/core/api/units'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { Linking } from 'react-native'
 
 import { Card } from '@/components/common/Card'
 import { ListRow } from '@/components/common/ListRow'
 import { Section } from '@/components/common/Section'
-import { i18n } from '@/lib/i18n'
-import { toast } from '@/lib/toast'
+import { dial } from '@/lib/dial'
 
 import { dotted } from '../words'
-
-export function call(phone: string): void {
-  Linking.openURL(`tel:${phone.replace(/[^\d+,]/g, '')}`).catch(() =>
-    toast.info(i18n.t('units:detail.callFailed', { phone }))
-  )
-}
 
 export function Building({ building }: Pick<UnitDetail, 'building'>): ReactElement {
   const { t } = useTranslation('units')
@@ -41,7 +33,7 @@ export function Building({ building }: Pick<UnitDetail, 'building'>): ReactEleme
             icon="call-outline"
             title={contactPhone}
             subtitle={t('detail.phone')}
-            onPress={() => call(contactPhone)}
+            onPress={() => dial(contactPhone)}
           />
         ) : null}
       </Card>

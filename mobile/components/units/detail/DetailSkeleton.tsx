@@ -6,13 +6,13 @@ import { BackButton } from '@/components/common/Header'
 import { Screen } from '@/components/common/Screen'
 import { Skeleton, Spinner } from '@/components/common/Skeleton'
 
-import { useHeroSize } from './AvailableHome'
+import { useHeroSize } from '../measure'
 
 export function DetailSkeleton(): ReactElement {
   const { top } = useSafeAreaInsets()
   return (
     <Screen bleed scroll={false}>
-      <View className="bg-fill px-3" style={{ ...useHeroSize(), paddingTop: top + 16 }}>
+      <View className="bg-fill px-3" style={{ ...useHeroSize(), paddingTop: top + 12 }}>
         <BackButton variant="photo" />
       </View>
       <View className="gap-4 p-5">

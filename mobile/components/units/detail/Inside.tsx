@@ -67,7 +67,6 @@ export function Rooms({ unit, onOpenFloorPlan }: RoomsProps): ReactElement | nul
           <Touchable
             aria-label={t('photos.openFloorPlan')}
             onPress={onOpenFloorPlan}
-
             style={{ aspectRatio: Math.max(1, floorPlan.width / floorPlan.height) }}>
             <Picture photo={floorPlan} rendition="largeUrl" fit="contain" />
             <View className="absolute bottom-2 right-2 rounded-full bg-scrim/60 p-2">

@@ -24,12 +24,20 @@ interface DraftSheetProps {
   /** What Reset leaves of the applied filters. */
   reset: (applied: Filters) => Filters
   onClose: () => void
+  /** While the sheet shows an inner page, closing does this instead. */
+  onBack?: () => void
   children: (props: DraftProps) => ReactNode
 }
 
 /** Edits a copy of the filters, with live counts. Mount it to open it: closing drops the copy. */
-export function DraftSheet({ title, reset, onClose, children }: DraftSheetProps): ReactElement {
-  const { t } = useTranslation('units')
+export function DraftSheet({
+  title,
+  reset,
+  onClose,
+  onBack,
+  children
+}: DraftSheetProps): ReactElement {
+  const { t } = useTranslation(['units', 'common'])
   const applied = useUnitSearch((search) => search.filters)
   const [draft, setDraft] = useState(applied)
   // A slider passes many values on its way; only where it rests is counted.
@@ -66,8 +74,16 @@ export function DraftSheet({ title, reset, onClose, children }: DraftSheetProps)
     </View>
   )
   return (
-    <Sheet visible title={title} onClose={onClose} footer={footer}>
+    <Sheet visible title={title} onClose={onBack ?? onClose} footer={footer}>
       {failed && <Callout tone="warning" message={t('filters.countsFailed')} />}
+      {counts.isError && (
+        <Button
+          size="small"
+          variant="secondary"
+          label={t('common:actions.retry')}
+          onPress={counts.refetch}
+        />
+      )}
       {children({
         draft,
         facets: counts.data,

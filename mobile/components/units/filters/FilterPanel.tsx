@@ -1,11 +1,12 @@
 import { FACILITIES, ORIENTATIONS } from '@qiju/core/model'
 import { formatMoney } from '@qiju/core/money'
-import type { ReactElement } from 'react'
+import { type ReactElement, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 
 import { Skeleton } from '@/components/common/Skeleton'
 
 import { useUnitWords } from '../words'
+import { Calendar } from './Calendar'
 import { type DraftProps, DraftSheet } from './DraftSheet'
 import { LayoutPicker } from './LayoutPicker'
 import { MoveInField } from './MoveInField'
@@ -46,7 +47,10 @@ function ManyOf<Value extends string>({
   )
 }
 
-function FilterFields(props: DraftProps): ReactElement {
+function FilterFields({
+  onOpenCalendar,
+  ...props
+}: DraftProps & { onOpenCalendar: () => void }): ReactElement {
   const { t } = useTranslation(['units', 'common'])
   const words = useUnitWords()
   const { draft, facets, loading, change } = props
@@ -68,7 +72,11 @@ function FilterFields(props: DraftProps): ReactElement {
         counts={facets?.layouts}
         onChange={(layout) => change({ layout })}
       />
-      <MoveInField value={draft.availableBy} onChange={(availableBy) => change({ availableBy })} />
+      <MoveInField
+        value={draft.availableBy}
+        onChange={(availableBy) => change({ availableBy })}
+        onOpenCalendar={onOpenCalendar}
+      />
       <BuildingOptions {...props} />
       <RangeField
         title={t('filters.area')}
@@ -101,9 +109,30 @@ function FilterFields(props: DraftProps): ReactElement {
 
 export function FilterPanel({ onClose }: { onClose: () => void }): ReactElement {
   const { t } = useTranslation('units')
+  // The calendar takes the fields' place: under them it would open out of sight.
+  const [showsCalendar, setShowsCalendar] = useState(false)
+  const closeCalendar = (): void => setShowsCalendar(false)
   return (
-    <DraftSheet title={t('filters.title')} reset={() => ({})} onClose={onClose}>
-      {(props) => <FilterFields {...props} />}
+    <DraftSheet
+      title={t(showsCalendar ? 'filters.pickDay' : 'filters.title')}
+      reset={() => ({})}
+      onClose={onClose}
+      onBack={showsCalendar ? closeCalendar : undefined}>
+      {(props) =>
+        showsCalendar ? (
+          <Calendar
+            value={props.draft.availableBy}
+            onChange={(availableBy) => {
+              props.change({
+                availableBy: availableBy === props.draft.availableBy ? undefined : availableBy
+              })
+              closeCalendar()
+            }}
+          />
+        ) : (
+          <FilterFields {...props} onOpenCalendar={() => setShowsCalendar(true)} />
+        )
+      }
     </DraftSheet>
   )
 }

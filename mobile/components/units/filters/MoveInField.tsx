@@ -1,109 +1,50 @@
-import { addDays, addMonths, type Day, dayOf, daysBetween, firstOfMonth } from '@qiju/core/calendar'
+import { addDays, addMonths, type Day, dayOf } from '@qiju/core/calendar'
 import { type ReactElement, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 
 import { Chip } from '@/components/common/Chip'
-import { IconButton } from '@/components/common/IconButton'
-import { Text } from '@/components/common/Text'
-import { Touchable } from '@/components/common/Touchable'
 import { useFormat } from '@/lib/format'
 
 import { Field } from './Options'
 
-interface DayChoice {
+interface MoveInFieldProps {
   value: Day | undefined
   onChange: (day: Day | undefined) => void
+  onOpenCalendar: () => void
 }
 
-const A_MONDAY = '2024-01-01'
-const WEEK = [0, 1, 2, 3, 4, 5, 6]
-
-function Calendar({ today, value, onChange }: DayChoice & { today: Day }): ReactElement {
-  const { t } = useTranslation('units')
-  const format = useFormat()
-  const [month, setMonth] = useState(firstOfMonth(value && value > today ? value : today))
-  const blanks = daysBetween(A_MONDAY, month) % 7
-  const weeks = Math.ceil((blanks + daysBetween(month, addMonths(month, 1))) / 7)
-  return (
-    <View>
-      <View className="flex-row items-center justify-between">
-        <IconButton
-          icon="chevron-back"
-          label={t('filters.earlierMonth')}
-          disabled={month <= today}
-          onPress={() => setMonth(addMonths(month, -1))}
-        />
-        <Text variant="label">{format.month(month)}</Text>
-        <IconButton
-          icon="chevron-forward"
-          label={t('filters.laterMonth')}
-          onPress={() => setMonth(addMonths(month, 1))}
-        />
-      </View>
-      <View aria-hidden className="flex-row pb-1">
-        {WEEK.map((weekday) => (
-          <Text key={weekday} variant="caption" tone="muted" className="flex-1 text-center">
-            {format.weekday(addDays(A_MONDAY, weekday))}
-          </Text>
-        ))}
-      </View>
-      {Array.from({ length: weeks }, (_, week) => (
-        <View key={week} className="flex-row">
-          {WEEK.map((weekday) => {
-            const day = addDays(month, week * 7 + weekday - blanks)
-            if (firstOfMonth(day) !== month) return <View key={day} className="flex-1" />
-            return (
-              <Touchable
-                key={day}
-                aria-label={format.day(day)}
-                disabled={day < today}
-                onPress={() => onChange(day)}
-                className={`min-h-11 flex-1 items-center justify-center rounded-2xl ${day === value ? 'bg-ink' : 'bg-transparent'} ${day < today ? 'opacity-30' : 'opacity-100'}`}>
-                <Text variant="small" bold={day === today} tone={day === value ? 'on-ink' : 'ink'}>
-                  {Number(day.slice(8))}
-                </Text>
-              </Touchable>
-            )
-          })}
-        </View>
-      ))}
-    </View>
-  )
-}
-
-export function MoveInField({ value, onChange }: DayChoice): ReactElement {
+export function MoveInField({ value, onChange, onOpenCalendar }: MoveInFieldProps): ReactElement {
   const { t } = useTranslation('units')
   const format = useFormat()
   const [today] = useState(() => dayOf(new Date()))
-  const [picking, setPicking] = useState(false)
   const shortcuts = [
     { day: today, label: t('filters.today') },
     { day: addDays(today, 14), label: t('filters.inTwoWeeks') },
     { day: addMonths(today, 1), label: t('filters.inAMonth') }
   ]
   const ownDay = shortcuts.some(({ day }) => day === value) ? undefined : value
-  const choose = (day: Day | undefined): void => {
-    setPicking(false)
-    onChange(day === value ? undefined : day)
-  }
   return (
     <Field
       title={t('filters.moveIn')}
       value={value ? t('filters.moveInBy', { day: format.shortDay(value) }) : t('filters.any')}>
       <View className="flex-row flex-wrap gap-2">
         {shortcuts.map(({ day, label }) => (
-          <Chip key={day} label={label} selected={day === value} onPress={() => choose(day)} />
+          <Chip
+            key={day}
+            label={label}
+            selected={day === value}
+            onPress={() => onChange(day === value ? undefined : day)}
+          />
         ))}
         <Chip
           role="button"
           icon="calendar-outline"
           label={ownDay ? format.shortDay(ownDay) : t('filters.pickDay')}
           selected={ownDay !== undefined}
-          onPress={() => setPicking(!picking)}
+          onPress={onOpenCalendar}
         />
       </View>
-      {picking && <Calendar today={today} value={value} onChange={choose} />}
     </Field>
   )
 }

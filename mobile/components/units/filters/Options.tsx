@@ -68,17 +68,19 @@ export function Options<Value extends string>({
               aria-checked={selected}
               disabled={disabled}
               onPress={() => onToggle(option, !selected)}
-              className={`min-h-11 max-w-full flex-row items-center gap-1.5 rounded-full px-4 ${selected ? 'bg-ink' : 'bg-fill'} ${disabled ? 'opacity-40' : 'opacity-100'}`}>
+              className={`min-h-11 max-w-full flex-row items-center gap-1.5 rounded-3xl px-4 py-1.5 ${selected ? 'bg-ink' : 'bg-fill'} ${disabled ? 'opacity-40' : 'opacity-100'}`}>
               <Text variant="small" tone={selected ? 'on-ink' : 'ink'} className="shrink">
                 {option.label}
               </Text>
               {/* A steady width, so that chips do not move under the finger as counts change. */}
-              <Text
-                variant="caption"
-                tone={selected ? 'on-ink' : 'muted'}
-                className="min-w-4 text-center">
-                {option.count}
-              </Text>
+              {option.count !== undefined && (
+                <Text
+                  variant="caption"
+                  tone={selected ? 'on-ink' : 'muted'}
+                  className="min-w-4 text-center">
+                  {option.count}
+                </Text>
+              )}
             </Touchable>
           )
         })}
