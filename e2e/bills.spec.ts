@@ -1,10 +1,9 @@
-import AxeBuilder from '@axe-core/playwright'
 import { addDays, dayOf } from '@qiju/core/calendar'
 
 import { openSession } from '@/features/auth/sessions'
 
 import { expect, test } from './support/fixtures'
-import { heading, shown } from './support/page'
+import { expectAccessible, heading, shown } from './support/page'
 import { payButton } from './support/paying'
 import { openApp } from './support/session'
 
@@ -44,9 +43,9 @@ test('each tab lists its bills under their total, and Home adds up what is owed'
   await row(page, 'Amount due · 3 bills ¥3,207.55 1 overdue').click()
 
   await expect(shown(page, '¥3,200.05')).toBeVisible()
-  await expect(row(page, 'Service · <b>保洁</b> ¥0.05')).toBeVisible()
+  await expect(row(page, 'Service ¥0.05 <b>保洁</b>')).toBeVisible()
   await expect(row(page, 'Electricity')).toBeHidden()
-  expect((await new AxeBuilder({ page }).analyze()).violations.filter(isSerious)).toEqual([])
+  await expectAccessible(page)
 
   await tab(page, 'Paid').click()
   await expect(row(page, 'Deposit ¥6,400.00')).toBeVisible()
@@ -55,10 +54,8 @@ test('each tab lists its bills under their total, and Home adds up what is owed'
   for (const line of ['100 kWh', '112.5 kWh', '12.5 kWh', '¥0.60/kWh']) {
     await expect(shown(page, line)).toBeVisible()
   }
-  expect((await new AxeBuilder({ page }).analyze()).violations.filter(isSerious)).toEqual([])
+  await expectAccessible(page)
 })
-
-const isSerious = ({ impact }) => impact === 'serious' || impact === 'critical'
 
 test('a co-resident sees no bills', async ({ page, server }) => {
   const { contract, power } = await tenantWithBills(server)

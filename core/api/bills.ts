@@ -86,7 +86,7 @@ export const scheduledRent = z.object({
   fullMonths: z.int(),
   partMonth,
   /** Null until it is billed. */
-  bill: z.object({ id, status: z.enum(BILL_STATUSES) }).nullable()
+  bill: bill.pick({ id: true, status: true, providerHasMoney: true }).nullable()
 })
 export type ScheduledRent = z.infer<typeof scheduledRent>
 

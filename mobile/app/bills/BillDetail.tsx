@@ -30,7 +30,7 @@ function Detail({ bill, onRefresh }: BillViewProps): ReactElement {
       {bill.status === 'paying' && <ProgressPanel progress={progress} />}
       {bill.status === 'void' && <Callout message={t('voided')} />}
       <BillFacts bill={bill} />
-      <Breakdown bill={bill} />
+      {bill.status !== 'void' && <Breakdown bill={bill} />}
       <Attempts attempts={bill.attempts} />
     </Screen>
   )

@@ -33,6 +33,7 @@ export default function RentSchedule(): ReactElement {
               <Total
                 label={`${t('schedule.remaining')} · ${t('schedule.count', { count: coming.length })}`}
                 cents={coming.reduce((sum, rent) => sum + rent.amountCents, 0)}
+                held={coming.filter(({ bill }) => bill?.providerHasMoney)}
               />
               <View>
                 {coming.map((rent, index) => (

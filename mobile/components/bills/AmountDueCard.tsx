@@ -16,6 +16,8 @@ import { Text } from '@/components/common/Text'
 import { Touchable } from '@/components/common/Touchable'
 import { useBillSummary } from '@/hooks/bills'
 
+import { BillStatusBadge } from './BillStatusBadge'
+import { isLate } from './looks'
 import { useBillWording } from './wording'
 
 function NextBill({ bill }: { bill: Bill }): ReactElement {
@@ -25,18 +27,19 @@ function NextBill({ bill }: { bill: Bill }): ReactElement {
   const isPaying = bill.status === 'paying'
   const action = t(isPaying ? 'home.view' : 'home.pay')
   const [name, amount] = [wording.name(bill), formatMoney(bill.amountCents)]
-  const dueTone = bill.tab === 'overdue' ? 'danger' : 'muted'
   return (
     <View className="flex-row items-center gap-3 border-t border-line py-3">
-      <View className="flex-1">
+      <View className="flex-1 gap-0.5">
         <Text variant="label" numberOfLines={2}>
           {name} {amount}
         </Text>
-        <Text variant="small" tone={isPaying ? 'warning' : dueTone}>
-          {isPaying
-            ? t(bill.providerHasMoney ? 'statuses.held' : 'statuses.paying')
-            : wording.due(bill)}
-        </Text>
+        {isPaying ? (
+          <BillStatusBadge bill={bill} />
+        ) : (
+          <Text variant="small" tone={isLate(bill) ? 'danger' : 'muted'}>
+            {wording.when(bill)}
+          </Text>
+        )}
       </View>
       <Button
         size="small"

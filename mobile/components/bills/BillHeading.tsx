@@ -22,10 +22,11 @@ export function BillHeading({ bill }: { bill: Bill }): ReactElement {
         cents={bill.amountCents}
         variant="display"
         tone={bill.status === 'void' ? 'muted' : 'ink'}
+        className={bill.status === 'void' ? 'line-through' : ''}
         maxFontSizeMultiplier={1.3}
       />
       {/* An open payment has a panel of its own, which says more. */}
-      {bill.status !== 'paying' && <BillStatusBadge status={bill.status} />}
+      {bill.status !== 'paying' && <BillStatusBadge bill={bill} />}
     </View>
   )
 }

@@ -1,5 +1,4 @@
 import type { BillTab } from '@qiju/core/bills'
-import { formatMoney } from '@qiju/core/money'
 import { useNavigation } from '@react-navigation/native'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
@@ -7,9 +6,13 @@ import { View } from 'react-native'
 
 import { Card } from '@/components/common/Card'
 import { Empty } from '@/components/common/Empty'
+import { Icon } from '@/components/common/Icon'
 import { List } from '@/components/common/List'
 import { ListRow } from '@/components/common/ListRow'
+import { Money } from '@/components/common/Money'
 import { QueryView } from '@/components/common/QueryView'
+import { Text } from '@/components/common/Text'
+import { Touchable } from '@/components/common/Touchable'
 import { useBills, useBillSummary } from '@/hooks/bills'
 import { invalidate } from '@/lib/queryClient'
 
@@ -31,6 +34,7 @@ export function BillList({ tab, onShowOverdue }: BillListProps): ReactElement {
   const { t } = useTranslation('bills')
   const navigation = useNavigation()
   const query = useBills(tab)
+  const bills = query.data?.pages.flatMap((page) => page.items) ?? []
   const summary = useBillSummary().data
   const total = summary?.[tab]
   const overdue = tab === 'unpaid' && summary?.overdue.count ? summary.overdue : null
@@ -38,20 +42,24 @@ export function BillList({ tab, onShowOverdue }: BillListProps): ReactElement {
   const header = (
     <View className="gap-4 pb-4 pt-5">
       {overdue && (
-        <Card variant="filled" padding="rows">
-          <ListRow
-            icon="alert-circle-outline"
-            iconTone="danger"
-            title={t('overdueCount', { count: overdue.count })}
-            value={formatMoney(overdue.totalCents)}
-            onPress={onShowOverdue}
-          />
-        </Card>
+        <Touchable
+          className="min-h-12 flex-row items-center gap-2 rounded-2xl bg-danger-soft px-4 py-3"
+          onPress={onShowOverdue}>
+          <Icon name="alert-circle" size={20} tone="danger" />
+          <View className="flex-1 flex-row flex-wrap justify-between gap-x-3">
+            <Text variant="label" tone="danger">
+              {t('overdueCount', { count: overdue.count })}
+            </Text>
+            <Money cents={overdue.totalCents} variant="label" tone="danger" />
+          </View>
+          <Icon name="chevron-forward" size={18} tone="danger" />
+        </Touchable>
       )}
       {total && total.count > 0 && (
         <Total
           label={`${t(`totals.${tab}`)} · ${t('count', { count: total.count })}`}
           cents={total.totalCents}
+          held={bills.filter((bill) => bill.providerHasMoney)}
           tone={LOOKS[tab].tone}
         />
       )}
@@ -81,7 +89,7 @@ export function BillList({ tab, onShowOverdue }: BillListProps): ReactElement {
 
   return (
     <List
-      data={query.data?.pages.flatMap((page) => page.items) ?? []}
+      data={bills}
       keyExtractor={(bill) => bill.id}
       renderItem={({ item }) => <BillRow bill={item} />}
       header={header}

@@ -1,25 +1,24 @@
-import type { BillStatus } from '@qiju/core/model'
+import type { Bill } from '@qiju/core/api/bills'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 
-import { StatusBadge, type StatusTone } from '@/components/common/StatusBadge'
+import { StatusBadge } from '@/components/common/StatusBadge'
 
-const TONES: Record<BillStatus, StatusTone> = {
+const TONES = {
   unpaid: 'accent',
   paying: 'warning',
+  held: 'info',
   paid: 'success',
   overdue: 'danger',
   void: 'neutral'
+} as const
+
+interface BillStatusBadgeProps {
+  bill: Pick<Bill, 'status' | 'providerHasMoney'>
 }
 
-interface Props {
-  status: BillStatus
-  providerHasMoney?: boolean
-}
-
-export function BillStatusBadge({ status, providerHasMoney }: Props): ReactElement {
+export function BillStatusBadge({ bill }: BillStatusBadgeProps): ReactElement {
   const { t } = useTranslation('bills')
-  return (
-    <StatusBadge label={t(`statuses.${providerHasMoney ? 'held' : status}`)} tone={TONES[status]} />
-  )
+  const status = bill.providerHasMoney ? 'held' : bill.status
+  return <StatusBadge label={t(`statuses.${status}`)} tone={TONES[status]} />
 }

@@ -1,6 +1,7 @@
 import type { BillDetail } from '@qiju/core/api/bills'
 import type { RentBasis, UsageBasis } from '@qiju/core/bills'
 import { formatMoney, prorate } from '@qiju/core/money'
+import { METER_UNITS } from '@qiju/core/usage'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
@@ -13,11 +14,11 @@ import { Section } from '@/components/common/Section'
 import { useFormat } from '@/lib/format'
 
 function RentLines({ basis }: { basis: RentBasis }): ReactElement {
-  const { t } = useTranslation(['bills', 'common'])
+  const { t } = useTranslation('bills')
   const { monthlyRentCents: rent, fullMonths, partMonth, billedBeforeCents } = basis
   return (
     <>
-      <DetailRow label={t('basis.monthlyRent')} value={formatMoney(rent) + t('common:perMonth')} />
+      <DetailRow label={t('basis.monthlyRent')} value={formatMoney(rent)} />
       {fullMonths > 0 && (
         <DetailRow
           label={t('basis.fullMonths', { count: fullMonths })}
@@ -69,7 +70,7 @@ export function Breakdown({ bill }: { bill: BillDetail }): ReactElement {
         {basis.kind === 'rent' ? (
           <RentLines basis={basis} />
         ) : (
-          <UsageLines basis={basis} unit={type === 'water' ? 'm³' : 'kWh'} />
+          <UsageLines basis={basis} unit={METER_UNITS[type === 'water' ? type : 'electricity']} />
         )}
         <View className="mt-1 border-t border-line pt-1">
           <DetailRow label={t('basis.total')} value={<Money cents={bill.amountCents} />} />

@@ -43,7 +43,7 @@ export function ScheduleRow({ rent, isLast }: ScheduleRowProps): ReactElement {
             {wording.period(rent)}
           </Text>
           {bill ? (
-            <BillStatusBadge status={bill.status} />
+            <BillStatusBadge bill={bill} />
           ) : (
             <Text variant="small" tone="muted">
               {t('schedule.billedOn', { day: format.shortDay(rent.billedOn) })}

@@ -7,7 +7,8 @@ import { useFormat } from '@/lib/format'
 interface BillWording {
   name: (bill: Pick<Bill, 'type' | 'note'>) => string
   period: (bill: Pick<Bill, 'periodStart' | 'periodEnd'>) => string
-  due: (bill: Pick<Bill, 'dueDate'>) => string
+  /** When it is due, or was paid. */
+  when: (bill: Pick<Bill, 'dueDate' | 'paidAt'>) => string
 }
 
 export function useBillWording(): BillWording {
@@ -22,6 +23,7 @@ export function useBillWording(): BillWording {
       const spansYears = start.slice(0, 4) !== end.slice(0, 4)
       return spansYears ? range(start, end) : `${shortDay(start)} – ${shortDay(end)}`
     },
-    due: ({ dueDate }) => t('due', { day: shortDay(dueDate) })
+    when: ({ dueDate, paidAt }) =>
+      t(paidAt ? 'paidOn' : 'due', { day: shortDay(paidAt ?? dueDate) })
   }
 }

@@ -5,15 +5,14 @@ import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 
 import { Card } from '@/components/common/Card'
-import { ListRow } from '@/components/common/ListRow'
 import { Section } from '@/components/common/Section'
 import { StatusBadge } from '@/components/common/StatusBadge'
 import { Text } from '@/components/common/Text'
 import { useFormat } from '@/lib/format'
 import { endingOf } from '@/lib/wallets/stage'
 
-import { CHANNEL_LOOKS } from './looks'
 import { PaymentNumber } from './PaymentNumber'
+import { WalletLogo } from './WalletLogo'
 
 const TONES = {
   open: 'warning',
@@ -47,7 +46,7 @@ function RefundNote({ refund }: { refund: Refund }): ReactElement {
   const { t } = useTranslation('payments')
   const format = useFormat()
   return (
-    <Text variant="small">
+    <Text variant="small" className="mt-1 rounded-xl bg-fill px-3 py-2">
       {t(`attempts.${REFUND_STATES[refund.status]}`, {
         reason: t(`attempts.refundReasons.${refund.reason}`),
         amount: formatMoney(refund.amountCents),
@@ -57,36 +56,42 @@ function RefundNote({ refund }: { refund: Refund }): ReactElement {
   )
 }
 
+function Attempt({ payment }: { payment: Payment }): ReactElement {
+  const { t } = useTranslation('payments')
+  const format = useFormat()
+  const state = stateOf(payment)
+  return (
+    <>
+      <View className="flex-row flex-wrap items-center justify-between gap-x-2 gap-y-1">
+        <View className="flex-row items-center gap-2">
+          <WalletLogo channel={payment.channel} size={20} />
+          <Text variant="label">{t(`channels.${payment.channel}`)}</Text>
+        </View>
+        <StatusBadge label={t(`attempts.statuses.${state}`)} tone={TONES[state]} />
+      </View>
+      <Text variant="small" tone="muted">
+        {format.dateTime(payment.paidAt ?? payment.createdAt)}
+      </Text>
+      <PaymentNumber payment={payment} />
+      {payment.refund && <RefundNote refund={payment.refund} />}
+    </>
+  )
+}
+
 /** Every try at paying a bill, newest first. */
 export function Attempts({ attempts }: { attempts: Payment[] }): ReactElement | null {
   const { t } = useTranslation('payments')
-  const format = useFormat()
   if (attempts.length === 0) return null
   return (
     <Section title={t('attempts.title')}>
       <Card padding="rows">
-        {attempts.map((payment, index) => {
-          const state = stateOf(payment)
-          const { icon, tone } = CHANNEL_LOOKS[payment.channel]
-          return (
-            <View key={payment.id}>
-              <ListRow
-                divider={index > 0}
-                icon={icon}
-                iconTone={tone}
-                title={t(`channels.${payment.channel}`)}
-                subtitle={format.dateTime(payment.paidAt ?? payment.createdAt)}
-                trailing={
-                  <StatusBadge label={t(`attempts.statuses.${state}`)} tone={TONES[state]} />
-                }
-              />
-              <View className="gap-2 pb-3">
-                <PaymentNumber payment={payment} />
-                {payment.refund && <RefundNote refund={payment.refund} />}
-              </View>
-            </View>
-          )
-        })}
+        {attempts.map((payment, index) => (
+          <View
+            key={payment.id}
+            className={`gap-1 py-3 ${index > 0 ? 'border-t border-line' : ''}`}>
+            <Attempt payment={payment} />
+          </View>
+        ))}
       </Card>
     </Section>
   )

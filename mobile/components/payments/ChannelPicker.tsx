@@ -7,7 +7,7 @@ import { Icon } from '@/components/common/Icon'
 import { Text } from '@/components/common/Text'
 import { Touchable } from '@/components/common/Touchable'
 
-import { CHANNEL_LOOKS } from './looks'
+import { WalletLogo } from './WalletLogo'
 
 interface ChannelPickerProps {
   value: Channel
@@ -18,10 +18,9 @@ interface ChannelPickerProps {
 export function ChannelPicker({ value, onChange, disabled }: ChannelPickerProps): ReactElement {
   const { t } = useTranslation('payments')
   return (
-    <View role="radiogroup" aria-label={t('choose')} className="flex-row flex-wrap gap-2">
+    <View role="radiogroup" aria-label={t('choose')} className="flex-row gap-2">
       {CHANNELS.map((channel) => {
         const checked = channel === value
-        const { icon, tone } = CHANNEL_LOOKS[channel]
         return (
           <Touchable
             key={channel}
@@ -30,16 +29,16 @@ export function ChannelPicker({ value, onChange, disabled }: ChannelPickerProps)
             aria-label={t(`channels.${channel}`)}
             disabled={disabled}
             onPress={() => onChange(channel)}
-            className={`min-h-12 grow flex-row items-center gap-1.5 rounded-2xl border-2 px-2.5 py-1 ${checked ? 'border-ink' : 'border-line'}`}>
-            <Icon name={icon} tone={tone} />
-            <Text variant="label" className="shrink grow">
+            className={`min-h-12 flex-1 flex-row items-center justify-center gap-1.5 rounded-2xl border-2 px-2 py-1 ${checked ? 'border-ink' : 'border-line'}`}>
+            <WalletLogo channel={channel} />
+            <Text variant="label" className="shrink">
               {t(`channels.${channel}`)}
             </Text>
-            <Icon
-              name={checked ? 'checkmark-circle' : 'ellipse-outline'}
-              tone={checked ? 'ink' : 'outline'}
-              size={20}
-            />
+            {checked && (
+              <View className="absolute -right-1.5 -top-2 rounded-full bg-page">
+                <Icon name="checkmark-circle" size={20} />
+              </View>
+            )}
           </Touchable>
         )
       })}

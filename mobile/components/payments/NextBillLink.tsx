@@ -14,12 +14,12 @@ export function NextBillLink({ after }: { after: string }): ReactElement | null 
   const navigation = useNavigation()
   const wording = useBillWording()
   const next = useBillSummary().data?.next
-  if (!next || next.id === after) return null
+  if (!next || next.id === after || next.providerHasMoney) return null
   return (
     <Card variant="filled" padding="rows">
       <ListRow
         title={t('nextBill', { name: wording.name(next) })}
-        subtitle={wording.due(next)}
+        subtitle={wording.when(next)}
         value={formatMoney(next.amountCents)}
         onPress={() => navigation.navigate('BillDetail', { billId: next.id }, { pop: true })}
       />

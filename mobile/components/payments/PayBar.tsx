@@ -47,7 +47,7 @@ function SendToPhone({ billId }: { billId: string }): ReactElement {
 
 /** The wallets and Pay, or Resume while an order is open: never both. */
 export function PayBar({
-  progress: { bill, stage, payment }
+  progress: { bill, stage, payment, trip }
 }: {
   progress: Progress
 }): ReactElement {
@@ -58,19 +58,21 @@ export function PayBar({
 
   if (info && !canPayHere(info.mode)) return <SendToPhone billId={bill.id} />
   if (payment && !isPayable(stage)) {
+    // A payer whose wallet said "paid" must not be urged to pay.
+    const isAbandoned = stage === 'pending' && trip?.outcome !== 'paid'
     return (
       <>
         {error ? (
           <Problem error={error} channel={payment.channel} />
         ) : (
           <Text variant="caption" tone="muted" className="text-center">
-            {t(stage === 'pending' ? 'switchHint' : 'resumeHint')}
+            {t(isAbandoned ? 'switchHint' : 'resumeHint')}
           </Text>
         )}
         <Button
           writes
           label={t('resume')}
-          variant={stage === 'pending' ? 'primary' : 'secondary'}
+          variant={isAbandoned ? 'primary' : 'secondary'}
           loading={isOpening}
           onPress={() => open(payment)}
         />

@@ -12,7 +12,8 @@ import { type ColorName, useColors } from '@/constants/theme'
 import { useSecondsUntil } from '@/hooks/countdown'
 import { POLL_FOR_MS } from '@/lib/wallets/stage'
 
-import { CHANNEL_LOOKS, minutesAndSeconds } from './looks'
+import { minutesAndSeconds } from './looks'
+import { WalletLogo } from './WalletLogo'
 
 export const MARK_SIZE = 104
 const STROKE = 6
@@ -49,12 +50,11 @@ function Ring({ share, tone, children }: RingProps): ReactElement {
 
 /** Fills over the time that the app waits for the server. */
 export function WaitingMark({ since, channel }: { since: number; channel: Channel }): ReactElement {
-  const { icon, tone } = CHANNEL_LOOKS[channel]
   const left = useSecondsUntil(since + POLL_FOR_MS) * SECOND_MS
   return (
     <Ring share={1 - left / POLL_FOR_MS} tone="ink">
       <View className="web:animate-pulse">
-        <Icon name={icon} tone={tone} size={44} />
+        <WalletLogo channel={channel} size={44} />
       </View>
     </Ring>
   )

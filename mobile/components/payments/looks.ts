@@ -1,4 +1,3 @@
-import type { Channel } from '@qiju/core/model'
 import { useTranslation } from 'react-i18next'
 
 import type { IconName } from '@/components/common/Icon'
@@ -10,11 +9,6 @@ interface Look {
   icon: IconName
   tone: StatusTone
 }
-
-export const CHANNEL_LOOKS = {
-  wechat: { icon: 'logo-wechat', tone: 'success' },
-  alipay: { icon: 'logo-alipay', tone: 'info' }
-} as const satisfies Record<Channel, Look>
 
 const STAGE_LOOKS: Record<Exclude<Stage, 'payable'>, Look> = {
   inWallet: { icon: 'open-outline', tone: 'neutral' },

@@ -5,7 +5,12 @@ export default {
   title: 'Bills',
   detailTitle: 'Bill',
   tabs: { unpaid: 'Unpaid', paid: 'Paid', overdue: 'Overdue' },
-  totals: { unpaid: 'To pay', paid: 'Paid so far', overdue: 'Past due' },
+  totals: {
+    unpaid: 'To pay',
+    paid: 'Paid so far',
+    overdue: 'Past due',
+    held: '{{amount}} of this is paid and being confirmed'
+  },
   count: '{{count}} bills',
   count_one: '1 bill',
   types: {
@@ -24,6 +29,7 @@ export default {
     void: 'Void'
   },
   due: 'Due {{day}}',
+  paidOn: 'Paid on {{day}}',
   overdueCount: '{{count}} overdue',
   empty: {
     unpaid: {
@@ -67,7 +73,7 @@ export default {
     remaining: 'Rent still to pay',
     count: '{{count}} payments',
     count_one: '1 payment',
-    billedOn: 'Billed on {{day}}',
+    billedOn: 'Bill comes {{day}}',
     partMonth: 'Ends with a {{days}}-day part-month',
     utilities: 'Water and electricity are billed each month by what you use.',
     empty: { title: 'No rent to come', message: 'You have no lease with rent left to pay.' }

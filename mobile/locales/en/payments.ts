@@ -12,7 +12,7 @@ export default {
   switchHint: 'To use another wallet, resume and cancel there.',
   nextBill: 'Next: {{name}}',
   timeLeft: 'Order open for {{time}}',
-  left: 'left to pay',
+  left: 'time left',
   inPhoneApp: 'WeChat Pay and Alipay work from your phone. Open this bill in the Qiju app to pay.',
   openPhoneApp: 'Open the Qiju app',
   cashier: { title: 'Sandbox cashier', leave: 'Back to Qiju', failed: "Couldn't load the cashier" },
@@ -118,7 +118,6 @@ export default {
     bill_void: 'This bill was withdrawn.',
     too_many_payments: 'Too many payment attempts. Try again later.',
     payment_not_open: 'This order can no longer be resumed.',
-    provider_unavailable:
-      'The wallet service did not answer, and nothing was charged just now. Try again shortly.'
+    provider_unavailable: 'The wallet did not answer, and nothing was charged. Try again soon.'
   }
 } satisfies Translation<typeof zh>

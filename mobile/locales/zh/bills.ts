@@ -2,7 +2,12 @@ export default {
   title: '账单',
   detailTitle: '账单详情',
   tabs: { unpaid: '待支付', paid: '已支付', overdue: '已逾期' },
-  totals: { unpaid: '待支付合计', paid: '累计已支付', overdue: '逾期合计' },
+  totals: {
+    unpaid: '待支付合计',
+    paid: '累计已支付',
+    overdue: '逾期合计',
+    held: '其中 {{amount}} 已扣款，正在入账'
+  },
   count: '共 {{count}} 笔',
   types: { rent: '房租', deposit: '押金', water: '水费', electricity: '电费', service: '服务费' },
   statuses: {
@@ -14,6 +19,7 @@ export default {
     void: '已作废'
   },
   due: '{{day}}到期',
+  paidOn: '{{day}}支付',
   overdueCount: '{{count}} 笔已逾期',
   empty: {
     unpaid: { title: '没有待支付的账单', message: '房租账单会在到期前 7 天生成，届时会提醒您。' },

@@ -35,7 +35,7 @@ export default {
     },
     closing: {
       title: '正在关闭订单',
-      message: '正在向{{wallet}}核实没有扣款，核实后即可重新支付。'
+      message: '正在向{{wallet}}核实是否扣款。确认没有扣款后，即可重新支付。'
     },
     refused: { title: '已取消支付', message: '没有扣款。您可以随时重新支付。' },
     failed: {

@@ -34,7 +34,7 @@ const tabToday = sql<BillTab | null>`case ${bills.status}
     when 'unpaid' then case when ${bills.dueDate} < ${sql.placeholder('today')} then 'overdue' else 'unpaid' end
     else ${bills.status}::text end`
 
-const providerHasMoney = sql<boolean>`bills.status = 'paying' and exists (
+export const providerHasMoney = sql<boolean>`bills.status = 'paying' and exists (
   select from payments
   where bill_id = bills.id and held_at is not null and payments.status <> 'succeeded' and not is_returned)`
 

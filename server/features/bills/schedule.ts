@@ -3,13 +3,13 @@ import { isBillFor } from '@qiju/core/billPlan'
 import { rentBilledOn, rentDraft } from '@qiju/core/bills'
 import { dayOf } from '@qiju/core/calendar'
 import { rentPeriods } from '@qiju/core/rent'
-import { and, desc, eq, inArray, not, sql } from 'drizzle-orm'
+import { and, desc, eq, getTableColumns, inArray, not, sql } from 'drizzle-orm'
 
 import { reusable } from '@/db/reusable'
 import { bills, contracts } from '@/db/schema'
 import type { Services } from '@/services'
 
-import { statusOn } from './queries'
+import { providerHasMoney, statusOn } from './queries'
 import { termsOf } from './store'
 
 const leasesQuery = reusable((db) =>
@@ -27,7 +27,7 @@ const leasesQuery = reusable((db) =>
 
 const rentsQuery = reusable((db) =>
   db
-    .select()
+    .select({ ...getTableColumns(bills), providerHasMoney })
     .from(bills)
     .where(
       and(
@@ -63,7 +63,13 @@ export async function rentScheduleOf(
         amountCents: billedCents || period.amountCents,
         dueDate: bill?.dueDate ?? rentDraft(terms, period).dueDate,
         billedOn: rentBilledOn(terms, period.periodStart),
-        bill: bill ? { id: bill.id, status: statusOn(bill, dayOf(now)) } : null
+        bill: bill
+          ? {
+              id: bill.id,
+              status: statusOn(bill, dayOf(now)),
+              providerHasMoney: bill.providerHasMoney
+            }
+          : null
       }
     })
   })
