@@ -59,6 +59,6 @@ test('staff see a new viewing arrive, confirm it and complete it', async ({ page
     await page.getByRole('dialog').getByRole('button', { name: action }).click()
     await expect(page.getByRole('dialog')).toBeHidden()
   }
-  await page.getByRole('tab', { name: 'Closed' }).click()
+  await page.getByRole('tab', { name: 'Finished' }).click()
   await expect(page.getByText('Completed', { exact: true })).toBeVisible()
 })

@@ -28,9 +28,8 @@ export default function Areas({ navigation }: ScreenProps<'Areas'>): ReactElemen
                     key={id}
                     divider={index > 0}
                     icon="time-outline"
-                    iconTone="success"
                     title={name}
-                    subtitle={t('hours', { openFrom, openTo, capacity })}
+                    subtitle={t('hours', { openFrom, openTo, count: capacity })}
                     onPress={() => navigation.navigate('BookArea', { areaId: id })}
                   />
                 ))}

@@ -29,16 +29,20 @@ export default function RepairDetail({ route }: ScreenProps<'RepairDetail'>): Re
             <Section title={t('progress')}>
               <Timeline steps={ticket.timeline} />
             </Section>
-            {ticket.photos.map((path, index) => (
-              <Image
-                key={path}
-                source={{ uri: fileUrl(path), headers: authHeaders() }}
-                cachePolicy="memory"
-                contentFit="contain"
-                accessibilityLabel={t('photos.one', { number: index + 1 })}
-                className="aspect-[4/3] w-full overflow-hidden rounded-2xl bg-fill"
-              />
-            ))}
+            {ticket.photos.length > 0 && (
+              <Section title={t('photos.title')}>
+                {ticket.photos.map((path, index) => (
+                  <Image
+                    key={path}
+                    source={{ uri: fileUrl(path), headers: authHeaders() }}
+                    cachePolicy="memory"
+                    contentFit="contain"
+                    accessibilityLabel={t('photos.one', { number: index + 1 })}
+                    className="aspect-[4/3] w-full overflow-hidden rounded-2xl bg-fill"
+                  />
+                ))}
+              </Section>
+            )}
           </>
         )}
       </QueryView>

@@ -1,6 +1,6 @@
 import { METER_KINDS, type MeterKind } from '@qiju/core/model'
 import { METER_UNITS } from '@qiju/core/usage'
-import { useState, type ReactElement } from 'react'
+import { type ReactElement, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 
 import { Empty } from '@/components/common/Empty'

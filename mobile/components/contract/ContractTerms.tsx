@@ -1,5 +1,6 @@
 import type { ContractSummary } from '@qiju/core/api/contracts'
 import type { ContractStatus } from '@qiju/core/model'
+import { formatMoney } from '@qiju/core/money'
 import { dueAtSigningCents } from '@qiju/core/rent'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
@@ -31,15 +32,15 @@ export function ContractTerms({ contract }: { contract: ContractSummary }): Reac
         </Text>
         <StatusBadge label={t(`common:contractStatuses.${status}`)} tone={TONES[status]} />
       </View>
-      <DetailRow label={t('terms.rent')} value={<Money cents={contract.rentCents} />} />
-      <DetailRow label={t('terms.deposit')} value={<Money cents={contract.depositCents} />} />
+      <DetailRow label={t('terms.rent')} value={formatMoney(contract.rentCents)} />
+      <DetailRow label={t('terms.deposit')} value={formatMoney(contract.depositCents)} />
       <DetailRow label={t('terms.start')} value={format.day(contract.startDate)} />
       <DetailRow label={t('terms.end')} value={format.day(contract.endDate)} />
       <DetailRow label={t('terms.cycle')} value={t(`common:cycles.${contract.cycle}`)} />
       {status === 'issued' && (
         <DetailRow
           label={t('terms.firstBills')}
-          value={<Money cents={dueAtSigningCents(contract)} tone="accent" />}
+          value={<Money cents={dueAtSigningCents(contract)} variant="label" tone="accent" />}
         />
       )}
       {signedAt && <DetailRow label={t('terms.signedAt')} value={format.dateTime(signedAt)} />}

@@ -7,7 +7,7 @@ import { Card } from '@/components/common/Card'
 import { Text } from '@/components/common/Text'
 import { useFormat } from '@/lib/format'
 
-import { EventSummary } from './EventSummary'
+import { EventSummary, hasSeat } from './EventSummary'
 
 interface EventCardProps {
   event: CommunityEvent
@@ -19,12 +19,12 @@ interface EventCardProps {
 export function EventCard({ event, busy, onSignUp, onCancel }: EventCardProps): ReactElement {
   const { t } = useTranslation(['events', 'common'])
   const format = useFormat()
-  const hasSeat = event.status === 'joined' || event.status === 'attended'
+  const hasRoomForMe = !hasSeat(event) && event.seatsLeft > 0
   const action = { size: 'small', writes: true, loading: busy } as const
   return (
     <Card className="gap-3">
       <EventSummary event={event} />
-      {!hasSeat && (
+      {hasRoomForMe && (
         <Text variant="small" tone="muted">
           {event.isPastDeadline
             ? t('errors.signup_closed')
@@ -39,7 +39,7 @@ export function EventCard({ event, busy, onSignUp, onCancel }: EventCardProps): 
           onPress={onCancel}
         />
       )}
-      {!hasSeat && !event.isPastDeadline && event.seatsLeft > 0 && (
+      {hasRoomForMe && !event.isPastDeadline && (
         <Button {...action} label={t('signUp')} onPress={onSignUp} />
       )}
     </Card>

@@ -7,6 +7,9 @@ import { StatusBadge } from '@/components/common/StatusBadge'
 import { Text } from '@/components/common/Text'
 import { useFormat } from '@/lib/format'
 
+export const hasSeat = ({ status }: CommunityEvent): boolean =>
+  status === 'joined' || status === 'attended'
+
 export function EventSummary({ event }: { event: CommunityEvent }): ReactElement {
   const { t } = useTranslation('events')
   const format = useFormat()
@@ -16,13 +19,13 @@ export function EventSummary({ event }: { event: CommunityEvent }): ReactElement
       <Text variant="heading">{title}</Text>
       <Text variant="small" tone="muted">{`${format.dateTime(startsAt)} · ${place}`}</Text>
       <View className="flex-row flex-wrap gap-2 pt-1">
-        {(status === 'joined' || status === 'attended') && (
-          <StatusBadge label={t(status)} tone="success" />
+        {hasSeat(event) && (
+          <StatusBadge label={t(status === 'attended' ? status : 'joined')} tone="success" />
         )}
-        <StatusBadge
-          label={seatsLeft > 0 ? t('seatsLeft', { count: seatsLeft }) : t('full')}
-          tone={seatsLeft > 0 ? 'accent' : 'neutral'}
-        />
+        {seatsLeft > 0 && (
+          <StatusBadge label={t('seatsLeft', { count: seatsLeft })} tone="accent" />
+        )}
+        {seatsLeft <= 0 && !hasSeat(event) && <StatusBadge label={t('full')} />}
       </View>
     </View>
   )

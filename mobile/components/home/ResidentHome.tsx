@@ -21,9 +21,13 @@ import { NoLeaseCard } from './NoLeaseCard'
 import { NoticesButton } from './NoticesButton'
 import { useServiceTile } from './serviceTiles'
 
+/** A longer name would wrap the title. */
+const LONGEST_GREETED = 8
+
 export function ResidentHome(): ReactElement {
   const { t } = useTranslation('home')
   const user = useUser()
+  const name = user && user.name.length <= LONGEST_GREETED ? user.name : ''
   const leaseQuery = useLease()
   // Fetched from Home, so that the dates are there offline without a visit to Smart lock.
   usePasscodeInfo()
@@ -32,7 +36,7 @@ export function ResidentHome(): ReactElement {
 
   return (
     <Screen
-      title={user?.name ? t('greeting', { name: user.name }) : t('greetingUnnamed')}
+      title={name ? t('greeting', { name }) : t('greetingUnnamed')}
       action={<NoticesButton />}
       onRefresh={refreshAll}>
       <IssuedContractCard />

@@ -21,6 +21,7 @@ export function PasscodeCard({ flow }: { flow: PasscodeFlow }): ReactElement {
   const { code, busyWith } = flow
   const showHint = online ? t('lock.show') : t('common:errors.offline')
   const hint = code ? t('lock.hide') : showHint
+  const showIcon = online ? 'eye-outline' : 'cloud-offline-outline'
   const toggle = code ? flow.close : () => flow.start('reveal')
 
   return (
@@ -44,7 +45,7 @@ export function PasscodeCard({ flow }: { flow: PasscodeFlow }): ReactElement {
         {busyWith ? (
           <ActivityIndicator aria-hidden color={colors.white} />
         ) : (
-          <Icon name={code ? 'eye-off-outline' : 'eye-outline'} size={20} tone="white" />
+          <Icon name={code ? 'eye-off-outline' : showIcon} size={20} tone="white" />
         )}
         <Text variant="label" tone="white" className="shrink">
           {hint}

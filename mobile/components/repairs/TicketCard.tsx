@@ -9,6 +9,7 @@ import { Card } from '@/components/common/Card'
 import { StatusBadge, type StatusTone } from '@/components/common/StatusBadge'
 import { Text } from '@/components/common/Text'
 import { useFormat } from '@/lib/format'
+import { useUser } from '@/lib/session'
 
 const TONES: Record<RepairStatus, StatusTone> = {
   submitted: 'warning',
@@ -22,7 +23,8 @@ const TONES: Record<RepairStatus, StatusTone> = {
 export function TicketHeading({ ticket }: { ticket: Ticket }): ReactElement {
   const { t } = useTranslation('repairs')
   const format = useFormat()
-  const { category, status, unit, createdAt, escalatedAt } = ticket
+  const isStaff = useUser()?.role === 'staff'
+  const { category, status, unit, createdAt, escalatedAt, visitAt } = ticket
   return (
     <View className="gap-1">
       <View className="flex-row items-center gap-2">
@@ -31,9 +33,15 @@ export function TicketHeading({ ticket }: { ticket: Ticket }): ReactElement {
         </Text>
         <StatusBadge label={t(`statuses.${status}`)} tone={TONES[status]} />
       </View>
+      {isStaff && <Text variant="label">{`${unit.buildingName} ${unit.number}`}</Text>}
       <Text variant="small" tone="muted">
-        {`${unit.buildingName} ${unit.number} · ${format.dateTime(createdAt)}`}
+        {t('reportedAt', { when: format.dateTime(createdAt) })}
       </Text>
+      {status === 'scheduled' && visitAt !== null && (
+        <Text variant="label" tone="info">
+          {t('visitAt', { when: format.dateTime(visitAt) })}
+        </Text>
+      )}
       {status === 'submitted' && escalatedAt !== null && (
         <Text variant="small" tone="danger">
           {t('escalated')}

@@ -65,7 +65,7 @@ export function MeterPanel({ usage, unit }: MeterPanelProps): ReactElement {
         <DetailRow label={t('readAt')} value={time} />
         <DetailRow
           label={t('price')}
-          value={price === null ? t('noPrice') : `${formatMoney(price)} / ${unit}`}
+          value={price === null ? t('noPrice') : `${formatMoney(price)}/${unit}`}
         />
       </Card>
       <Text variant="caption" tone="muted">

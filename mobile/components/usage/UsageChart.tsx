@@ -1,7 +1,7 @@
 import type { MeterUsage } from '@qiju/core/api/usage'
 import { addDays } from '@qiju/core/calendar'
 import { CHART_DAYS } from '@qiju/core/usage'
-import { useState, type ReactElement } from 'react'
+import { type ReactElement, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 import Svg, { Line, Rect } from 'react-native-svg'

@@ -30,6 +30,7 @@ export function HostCard({ viewing, onChange }: HostCardProps): ReactElement {
   return (
     <ViewingCard
       viewing={viewing}
+      aside={phone && actions.length > 0 ? <CallButton phone={phone} /> : null}
       details={[
         [name, number].filter(Boolean).join(' · '),
         viewing.staffId ? null : t('staff.unassigned')
@@ -40,14 +41,13 @@ export function HostCard({ viewing, onChange }: HostCardProps): ReactElement {
             <Button
               key={action}
               label={t(`actions.${action}`)}
-              variant={action === 'confirm' ? 'primary' : 'secondary'}
+              variant={action === 'noshow' ? 'secondary' : 'primary'}
               size="small"
               className="flex-1"
               writes
               onPress={() => onChange({ viewing, action })}
             />
           ))}
-          {phone && <CallButton phone={phone} />}
         </View>
       )}
     </ViewingCard>

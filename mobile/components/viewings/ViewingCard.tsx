@@ -1,6 +1,6 @@
 import type { Viewing } from '@qiju/core/api/viewings'
 import type { ViewingStatus } from '@qiju/core/model'
-import type { PropsWithChildren, ReactElement } from 'react'
+import type { PropsWithChildren, ReactElement, ReactNode } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 
@@ -24,31 +24,36 @@ interface ViewingCardProps extends PropsWithChildren {
   viewing: Viewing
   /** Quiet lines under the place. Empty ones are left out. */
   details: (string | null)[]
+  /** At the right of the place and details. */
+  aside?: ReactNode
 }
 
-export function ViewingCard({ viewing, details, children }: ViewingCardProps): ReactElement {
+export function ViewingCard({ viewing, details, aside, children }: ViewingCardProps): ReactElement {
   const { t } = useTranslation('viewings')
   const format = useFormat()
   return (
     <Card className="gap-3">
       <View className="gap-1">
-        <View className="flex-row items-center gap-2">
-          <Text variant="heading" className="flex-1">
-            {format.dateTime(viewing.slotStart)}
-          </Text>
+        <View className="flex-row flex-wrap items-center justify-between gap-x-2">
+          <Text variant="heading">{format.dateTime(viewing.slotStart)}</Text>
           <StatusBadge label={t(`statuses.${viewing.status}`)} tone={TONES[viewing.status]} />
         </View>
-        <Text>{placeOf(viewing.unit)}</Text>
-        {details.filter(Boolean).map((line, index) => (
-          <Text key={index} variant="small" tone="muted">
-            {line}
-          </Text>
-        ))}
+        <View className="flex-row items-center gap-2">
+          <View className="flex-1 gap-1">
+            <Text>{placeOf(viewing.unit)}</Text>
+            {details.filter(Boolean).map((line, index) => (
+              <Text key={index} variant="small" tone="muted">
+                {line}
+              </Text>
+            ))}
+          </View>
+          {aside}
+        </View>
       </View>
       {Boolean(viewing.note) && (
-        <Text variant="small" className="rounded-xl bg-fill px-3 py-2">
-          {viewing.note}
-        </Text>
+        <View className="border-l-2 border-outline pl-3">
+          <Text variant="small">{viewing.note}</Text>
+        </View>
       )}
       {children}
     </Card>

@@ -22,7 +22,7 @@ export default {
     prompt: 'Confirm that it is you to see the door passcode',
     useSms: 'Use an SMS code',
     smsTitle: 'Confirm that it is you',
-    smsMessage: 'Biometrics are not available, so confirm with a code sent to {{phone}}.'
+    smsMessage: 'Face or fingerprint is not available. Send a code to {{phone}} instead.'
   },
   elevator: {
     title: 'Elevator code',

@@ -4,7 +4,7 @@ import type zh from '../zh/contract'
 export default {
   title: 'Contract',
   ready: 'Your contract is ready',
-  signBy: 'Deadline: {{time}}',
+  signBy: 'Sign by {{time}}',
   document: 'Full contract (in Chinese)',
   continue: 'Continue to sign',
   openPdf: 'Open PDF',

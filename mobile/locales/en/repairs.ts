@@ -38,6 +38,7 @@ export default {
     submit: 'Submit'
   },
   photos: {
+    title: 'Photos',
     label: 'Photos (optional, up to {{most}})',
     camera: 'Camera',
     album: 'Album',
@@ -47,10 +48,12 @@ export default {
     failed: 'That photo could not be added. Try another, or send without photos.'
   },
   progress: 'Progress',
+  reportedAt: 'Reported: {{when}}',
+  visitAt: 'Visit: {{when}}',
   visit: 'Visit set for {{when}}',
   escalated: 'Not accepted in time; passed to the building manager',
   handler: 'Handled by',
-  reporter: 'Reported this',
+  reporter: 'Reporter',
   rating: 'Rating',
   stars: '{{stars}} out of 5',
   sendRating: 'Send rating',

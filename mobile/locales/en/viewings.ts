@@ -13,7 +13,7 @@ export default {
     notePlaceholder: 'What you want to see, who is coming',
     chooseSlot: 'Choose a time first',
     submit: 'Book for {{when}}',
-    done: 'Request sent. Staff will confirm it.'
+    done: 'Sent. Staff will confirm it.'
   },
   statuses: {
     requested: 'Requested',
@@ -46,7 +46,7 @@ export default {
     today: 'Today’s viewings',
     noneToday: 'No viewings today',
     more: 'Show more',
-    tabs: { open: 'Open', closed: 'Closed' },
+    tabs: { open: 'Open', closed: 'Finished' },
     empty: 'No viewings here',
     emptyHint: 'You will be told when one is booked.',
     unassigned: 'Unassigned. Confirm it to take it.'

@@ -16,7 +16,7 @@ export default {
     prompt: '验证身份以查看开门密码',
     useSms: '使用短信验证码',
     smsTitle: '验证身份',
-    smsMessage: '无法使用面容或指纹，请用发送到 {{phone}} 的验证码确认。'
+    smsMessage: '无法使用面容或指纹，请用 {{phone}} 获取验证码。'
   },
   elevator: {
     title: '电梯码',

@@ -10,7 +10,7 @@ export default {
     StaffRepairs: '报修',
     Profile: '我的'
   },
-  greeting: '你好，{{name}}',
+  greeting: '您好，{{name}}',
   greetingUnnamed: '欢迎回家',
   notices: '消息',
   moreNotices: '还有 {{count}} 条',

@@ -35,6 +35,7 @@ export default {
     submit: '提交'
   },
   photos: {
+    title: '现场照片',
     label: '照片（选填，最多 {{most}} 张）',
     camera: '拍照',
     album: '相册',
@@ -44,6 +45,8 @@ export default {
     failed: '无法添加照片，可以换一张，或不带照片直接提交。'
   },
   progress: '处理进度',
+  reportedAt: '{{when}} 提交',
+  visitAt: '上门时间：{{when}}',
   visit: '约定 {{when}} 上门',
   escalated: '超时未受理，已转交楼长',
   handler: '处理人',
@@ -72,7 +75,7 @@ export default {
       closed: '已结束'
     },
     empty: '暂无报修',
-    emptyHint: '有新的报修时会通知你。'
+    emptyHint: '有新的报修时会通知您。'
   },
   errors: {
     repair_changed: '这条报修的状态已经变了',
