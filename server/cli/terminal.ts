@@ -8,6 +8,8 @@ export interface Terminal {
 }
 
 export function localTerminal(): Terminal {
+  // A reader such as `head` may leave early, which must not stop the command halfway.
+  process.stdout.on('error', () => undefined)
   let bar: SingleBar | undefined
   const endBar = (): void => {
     bar?.stop()

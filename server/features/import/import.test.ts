@@ -65,6 +65,14 @@ describe('a good sheet', () => {
     expect((await server.api.get(photos.get(unit.floorPlan).cardUrl)).status).toBe(200)
   })
 
+  test('keeps quotes, braces and backslashes in a text, and the word NULL in a file name', async () => {
+    await testPicture('teal').toFile(join(folder, "{NULL}, 'a'.jpg"))
+    await run([`${HEADER},photos,description`, `${row('0201')},"{NULL}, 'a'.jpg","{""a"",\\}"`])
+    expect(await stored()).toMatchObject([
+      { photos: [expect.stringMatching(/\/\{NULL\}, 'a'\.jpg$/)], description: '{"a",\\}' }
+    ])
+  })
+
   test('writes no row when imported again', async () => {
     await run(FULL)
     const versions = async () =>

@@ -1,8 +1,7 @@
 import { basename, resolve } from 'node:path'
 
-import pLimit from 'p-limit'
-
-import { pathOfPicture, storePicture } from '@/features/photos/library'
+import type { PictureRow } from '@/db/schema'
+import { pathOfPicture, putPicture, recordPictures } from '@/features/photos/library'
 import {
   examinePicture,
   hashOfPicture,
@@ -15,25 +14,16 @@ import type { Services } from '@/services'
 
 import { FileError, readWithin } from './files'
 import { complain, quoted } from './problems'
-import type { Progress, Report } from './progress'
+import { inBatches, inParallel, type Progress } from './progress'
 import type { Sheet } from './sheet'
 
-/** Pictures that the store lacks, by the path that each will have there. */
-export type NewPictures = Map<string, { source: string; facts: PictureFacts }>
-
-const IN_PARALLEL = 8
-
-async function forEachWithProgress<Item>(
-  items: Item[],
-  report: Report,
-  work: (item: Item) => Promise<void>
-): Promise<void> {
-  let done = 0
-  await pLimit(IN_PARALLEL).map(items, async (item) => {
-    await work(item)
-    report(++done, items.length)
-  })
+interface NewPicture {
+  source: string
+  facts: PictureFacts
 }
+
+/** Pictures that the store lacks, by the path that each will have there. */
+export type NewPictures = Map<string, NewPicture>
 
 /** Checks each picture once, and replaces the sheet's paths with the store's. Writes nothing. */
 export async function checkPictures(
@@ -50,8 +40,7 @@ export async function checkPictures(
 
   const fresh: NewPictures = new Map()
   const outcomes = new Map<string, string | Error>()
-  const report = progress.bind(null, 'Checking pictures')
-  await forEachWithProgress([...typedPaths], report, async (typed) => {
+  const check = async (typed: string): Promise<void> => {
     try {
       const source = resolve(folder, typed)
       const content = await readWithin(source, MAX_PICTURE_BYTES)
@@ -63,7 +52,8 @@ export async function checkPictures(
       if (!(error instanceof FileError || error instanceof PictureError)) throw error
       outcomes.set(typed, error)
     }
-  })
+  }
+  await inParallel([...typedPaths], check, progress.bind(null, 'Checking pictures'))
 
   for (const { line, values } of sheet.rows) {
     const stored = (field: 'photos' | 'floorPlan', typed: string): string => {
@@ -79,17 +69,18 @@ export async function checkPictures(
 }
 
 /** Reads each again, since thousands of originals would not fit in memory. */
-export function storePictures(
+export async function storePictures(
   services: Services,
   fresh: NewPictures,
   progress: Progress
 ): Promise<void> {
-  const report = progress.bind(null, 'Storing pictures')
-  return forEachWithProgress([...fresh.values()], report, async ({ source, facts }) => {
+  const put = async ({ source, facts }: NewPicture): Promise<PictureRow> => {
     const content = await readWithin(source, MAX_PICTURE_BYTES).catch(() => null)
     if (!content || hashOfPicture(content) !== facts.contentHash) {
       throw new OperatorError(`${quoted(source)} changed during the import. Run it again.`)
     }
-    await storePicture(services, basename(source), content, facts)
-  })
+    return putPicture(services, basename(source), content, facts)
+  }
+  const rows = await inParallel([...fresh.values()], put, progress.bind(null, 'Storing pictures'))
+  await inBatches(rows, (batch) => recordPictures(services, batch))
 }

@@ -1,5 +1,3 @@
-import { setImmediate as letOthersRun } from 'node:timers/promises'
-
 import { DrizzleQueryError, eq, sql, type SQL } from 'drizzle-orm'
 import { toSnakeCase } from 'drizzle-orm/casing'
 
@@ -11,11 +9,11 @@ import { OperatorError } from '@/lib/errors'
 import { newDetails, type MatchedBuilding } from './buildings'
 import { columnOf, type Field } from './columns'
 import { inBuildings, type MatchedUnit, type Matches } from './matching'
-import type { Progress, Report } from './progress'
+import { inBatches, type Progress } from './progress'
 import type { Sheet } from './sheet'
 
-// The embedded database holds the event loop for the length of a statement.
-const BATCH_ROWS = 1000
+/** After fewer rows, searches are quick whatever their plan. */
+const ANALYSED_ROWS = 5000
 
 type UnitField = Field & keyof UnitRow
 
@@ -32,14 +30,28 @@ const unitFields = (sheet: Sheet): UnitField[] =>
 const columnList = (fields: UnitField[], table = ''): SQL =>
   sql.raw(fields.map((field) => `${table}"${columnName(field)}"`).join())
 
-/** The rows as one parameter. A stored unit's record lacks what its row leaves blank. */
+/** New rows as a table, sent a column to a parameter, which the database reads faster than JSON. */
+function asTable(rows: MatchedUnit[], fields: UnitField[]): SQL {
+  const asText = (field: UnitField, value: unknown): string | null =>
+    value === null ? null : String(units[field].mapToDriverValue(value))
+  const arrays = [
+    rows.map(({ buildingId }) => buildingId),
+    rows.map(({ number }) => number),
+    ...fields.map((field) =>
+      rows.map(({ values }) => asText(field, values[field] ?? columnOf(field).empty))
+    )
+  ].map((texts) => sql`${sql.param(texts)}::text[]`)
+  const typed = fields.map((field) => `"${columnName(field)}"::${units[field].getSQLType()}`)
+  return sql`select building_id::uuid, number, ${sql.raw(typed.join())}
+    from unnest(${sql.join(arrays, sql`, `)}) as given (building_id, number, ${columnList(fields)})`
+}
+
+/** Rows of stored units as one parameter. A record lacks what its row leaves blank. */
 function asJson(rows: MatchedUnit[], fields: UnitField[]): SQL {
   const names = fields.map(columnName)
-  const records = rows.map(({ buildingId, number, values, exists }) => {
+  const records = rows.map(({ buildingId, number, values }) => {
     const record: Record<string, unknown> = { building_id: buildingId, number }
-    fields.forEach((field, index) => {
-      record[names[index]!] = exists ? values[field] : (values[field] ?? columnOf(field).empty)
-    })
+    fields.forEach((field, index) => (record[names[index]!] = values[field]))
     return record
   })
   return sql`${JSON.stringify(records)}::text::jsonb`
@@ -48,18 +60,6 @@ function asJson(rows: MatchedUnit[], fields: UnitField[]): SQL {
 const IS_GIVEN_UNIT = sql`units.building_id = (given.value ->> 'building_id')::uuid
   and units.number = given.value ->> 'number'`
 const OVERLAID = sql`jsonb_populate_record(units, given.value) as overlaid`
-
-async function inBatches<Item>(
-  items: Item[],
-  work: (batch: Item[]) => Promise<unknown>,
-  report?: Report
-): Promise<void> {
-  for (let start = 0; start < items.length; start += BATCH_ROWS) {
-    await work(items.slice(start, start + BATCH_ROWS))
-    report?.(Math.min(start + BATCH_ROWS, items.length), items.length)
-    await letOthersRun()
-  }
-}
 
 /** Those of the existing units for which the sheet says something new. */
 export async function changedUnits(
@@ -114,10 +114,8 @@ export async function saveUnits(
 ): Promise<void> {
   const fields = unitFields(sheet)
   const columns = columnList(fields)
-  const insert = (batch: MatchedUnit[]): SQL => sql`
-    insert into units (building_id, number, ${columns})
-    select building_id, number, ${columns}
-    from jsonb_populate_recordset(null::units, ${asJson(batch, fields)})`
+  const insert = (batch: MatchedUnit[]): SQL =>
+    sql`insert into units (building_id, number, ${columns}) ${asTable(batch, fields)}`
   const update = (batch: MatchedUnit[]): SQL => sql`
     update units set (${columns}) = (select ${columnList(fields, 'overlaid.')} from ${OVERLAID})
     from jsonb_array_elements(${asJson(batch, fields)}) as given where ${IS_GIVEN_UNIT}`
@@ -140,6 +138,7 @@ export async function saveUnits(
     // Drizzle's own message would print the whole batch.
     throw new OperatorError(`The database refused the import: ${error.cause?.message}`)
   }
-  // Searches are planned from statistics, which the embedded database never gathers by itself.
-  if (added.length + updated.length >= BATCH_ROWS) await db.execute(sql`analyze units, buildings`)
+  // Searches are planned from statistics, which would otherwise be gathered only later.
+  if (added.length + updated.length >= ANALYSED_ROWS)
+    await db.execute(sql`analyze units, buildings`)
 }

@@ -28,7 +28,7 @@ const READER = `
     : typeof cell === 'number' ? String(Number(cell.toPrecision(15)))
     : String(cell ?? '')
   require('node:stream/consumers').buffer(process.stdin).then(read.default ?? read).then((sheets) => {
-    for (const { sheet, data } of sheets) {
+    for (const { sheet, data = [] } of sheets) {
       console.log(JSON.stringify(sheet))
       for (const row of data) console.log(JSON.stringify(row.map(text)))
     }

@@ -1,6 +1,6 @@
 import { posix } from 'node:path'
 
-import { eq } from 'drizzle-orm'
+import { eq, sql } from 'drizzle-orm'
 
 import { pictures, type PictureRow } from '@/db/schema'
 import type { Services } from '@/services'
@@ -23,9 +23,16 @@ export function checkPublishable(path: string): void {
   if (PRIVATE_FOLDERS.test(plain)) throw new PictureError('is in a private folder')
 }
 
-async function record({ db }: Services, row: PictureRow): Promise<PictureRow> {
-  await db.insert(pictures).values(row).onConflictDoUpdate({ target: pictures.path, set: row })
-  return row
+/** Publishes pictures that are in the store. */
+export async function recordPictures({ db }: Services, rows: PictureRow[]): Promise<void> {
+  const set = {
+    stamp: sql`excluded.stamp`,
+    contentHash: sql`excluded.content_hash`,
+    width: sql`excluded.width`,
+    height: sql`excluded.height`,
+    thumbhash: sql`excluded.thumbhash`
+  }
+  await db.insert(pictures).values(rows).onConflictDoUpdate({ target: pictures.path, set })
 }
 
 /** Publishes a picture that someone else put in the store. Throws `PictureError`. */
@@ -37,12 +44,26 @@ export async function adoptPicture(
   checkPictureSize(bytes)
   const content = await services.files.get(path)
   if (!content) throw new PictureError('is missing')
-  return record(services, { path, stamp, ...(await examinePicture(content)) })
+  const row = { path, stamp, ...(await examinePicture(content)) }
+  await recordPictures(services, [row])
+  return row
 }
 
 /** The same content under the same name always has the same path; the name holds the room. */
 export function pathOfPicture(contentHash: string, fileName: string): string {
   return `photos/${contentHash}/${fileName}`
+}
+
+/** Puts an examined picture in the store, and gives the row that would publish it. */
+export async function putPicture(
+  { files }: Services,
+  fileName: string,
+  content: Uint8Array,
+  facts: PictureFacts
+): Promise<PictureRow> {
+  const path = pathOfPicture(facts.contentHash, fileName)
+  await files.put(path, content)
+  return { path, stamp: (await files.stat(path))?.stamp ?? '', ...facts }
 }
 
 /** Puts an examined picture in the store, publishes it, and gives its path. */
@@ -52,11 +73,9 @@ export async function storePicture(
   content: Uint8Array,
   facts: PictureFacts
 ): Promise<string> {
-  const path = pathOfPicture(facts.contentHash, fileName)
-  await services.files.put(path, content)
-  const stamp = (await services.files.stat(path))?.stamp ?? ''
-  await record(services, { path, stamp, ...facts })
-  return path
+  const row = await putPicture(services, fileName, content, facts)
+  await recordPictures(services, [row])
+  return row.path
 }
 
 /** A rendition of a published picture, made when first asked for. Null for any other hash. */
