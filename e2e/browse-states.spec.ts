@@ -69,6 +69,7 @@ for (const { locale, width } of views) {
       await page.goto('')
       await button(page, entry.privacy.decline).click()
       await see(page, entry.privacy.declined, 'consent-declined')
+      await close(page)
       await page.getByRole('checkbox').click()
       await button(page, entry.privacy.accept).click()
 

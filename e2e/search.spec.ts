@@ -111,6 +111,15 @@ test('both views and Back keep the place', async ({ page, server }) => {
   await expect.poll(() => homeAt(page, '2,260.00').boundingBox()).toEqual(position)
 })
 
+test('the feed opens at the first home while more pages are to come', async ({ page, server }) => {
+  await addHomes(server, 21)
+  await openApp(page)
+  await expect(shown(page, '21 homes')).toBeVisible()
+  await button(page, 'Full-screen view').click()
+  await expect(page.getByText('2 of 21')).toBeAttached()
+  await expect(page.getByText(/ 1 of 21/)).toBeInViewport()
+})
+
 test('a new rent and a let unit show deep in the list, without refetching the pages above', async ({
   page,
   server

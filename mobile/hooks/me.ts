@@ -8,8 +8,6 @@ import { useLanguage } from '@/lib/i18n'
 import { useOnline } from '@/lib/online'
 import { useSession } from '@/lib/session'
 
-export const meKeys = { all: ['me'] as const }
-
 async function keep(reply: Promise<User>): Promise<User> {
   const user = await reply
   await updateUser(user)
@@ -31,7 +29,7 @@ export function useDeleteAccount(): UseMutationResult<void, Error, void> {
 
 /** Keeps `useUser()` current, and the account's language, which notices are written in, ours. */
 export function useAccountSync(): void {
-  useQuery({ queryKey: meKeys.all, queryFn: () => keep(api.get<User>('/me')) })
+  useQuery({ queryKey: ['me'], queryFn: () => keep(api.get<User>('/me')) })
 
   const language = useLanguage()
   const online = useOnline()

@@ -3,9 +3,10 @@ import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
 
 import { Button } from '@/components/common/Button'
-import { Callout } from '@/components/common/Callout'
 import { Checkbox } from '@/components/common/Checkbox'
 import { Screen } from '@/components/common/Screen'
+import { Sheet } from '@/components/common/Sheet'
+import { Text } from '@/components/common/Text'
 import { Masthead } from '@/components/signin/Masthead'
 import { PrivacyText } from '@/components/signin/PrivacyText'
 import { useDevice } from '@/lib/device'
@@ -17,7 +18,6 @@ export default function Consent(): ReactElement {
   const [declined, setDeclined] = useState(false)
   const footer = (
     <>
-      {declined && !ticked && <Callout message={t('privacy.declined')} />}
       <Checkbox label={t('privacy.agree')} checked={ticked} onChange={setTicked} />
       <View className="flex-row items-center gap-1">
         <Button
@@ -42,6 +42,12 @@ export default function Consent(): ReactElement {
     <Screen footer={footer}>
       <Masthead title={t('privacy.title')} subtitle={t('privacy.intro')} />
       <PrivacyText />
+      <Sheet
+        visible={declined}
+        title={t('privacy.declinedTitle')}
+        onClose={() => setDeclined(false)}>
+        <Text tone="muted">{t('privacy.declined')}</Text>
+      </Sheet>
     </Screen>
   )
 }

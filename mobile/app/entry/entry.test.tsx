@@ -43,6 +43,7 @@ describe('the privacy notice', () => {
     expect(hasConsented()).toBe(false)
     expect(requests).toEqual([])
 
+    await press('Close')
     fireEvent.press(screen.getByRole('checkbox'))
     await press('Agree and continue')
     expect(await screen.findByLabelText('Mobile number')).toBeOnTheScreen()

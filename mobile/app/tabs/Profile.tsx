@@ -56,7 +56,10 @@ export default function Profile(): ReactElement {
       )}
       {user && <SignedContracts />}
       <Card padding="rows">
-        <ListRow title={t('common:language')} trailing={<LanguageChips />} />
+        <View className="flex-row flex-wrap items-center justify-between gap-2 py-3">
+          <Text>{t('common:language')}</Text>
+          <LanguageChips />
+        </View>
         <ListRow
           divider
           title={t('entry:privacy.title')}

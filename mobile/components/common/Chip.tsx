@@ -8,6 +8,8 @@ import { Touchable } from './Touchable'
 interface ChipProps {
   label: string
   icon?: IconName
+  /** How many results choosing it would give. */
+  count?: number
   /** Dark when true. */
   selected?: boolean
   /** Without it the chip is a plain tag. */
@@ -21,20 +23,30 @@ interface ChipProps {
 export function Chip({
   label,
   icon,
+  count,
   selected = false,
   onPress,
   disabled,
   role = 'checkbox',
-  'aria-label': spokenLabel = label
+  'aria-label': spokenLabel = count === undefined ? label : `${label} ${count}`
 }: ChipProps): ReactElement {
   const tone = selected ? 'on-ink' : 'ink'
-  const look = `max-w-full flex-row items-center justify-center gap-1.5 rounded-full ${selected ? 'bg-ink' : 'bg-fill'}`
+  const look = `max-w-full flex-row items-center justify-center gap-1.5 rounded-3xl ${selected ? 'bg-ink' : 'bg-fill'}`
   const content = (
     <>
       {icon && <Icon name={icon} size={16} tone={tone} />}
       <Text variant="small" tone={tone} className="shrink">
         {label}
       </Text>
+      {count !== undefined && (
+        // A steady width, so that chips do not move under the finger as counts change.
+        <Text
+          variant="caption"
+          tone={selected ? 'on-ink' : 'muted'}
+          className="min-w-4 text-center">
+          {count}
+        </Text>
+      )}
     </>
   )
   if (!onPress) return <View className={`${look} px-3 py-1.5`}>{content}</View>
@@ -45,7 +57,7 @@ export function Chip({
       aria-checked={role === 'button' ? undefined : selected}
       disabled={disabled}
       onPress={() => onPress()}
-      className={`${look} min-h-11 min-w-11 px-4 ${disabled ? 'opacity-40' : 'opacity-100'}`}>
+      className={`${look} min-h-11 min-w-11 px-4 py-1.5 ${disabled ? 'opacity-40' : 'opacity-100'}`}>
       {content}
     </Touchable>
   )

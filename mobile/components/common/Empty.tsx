@@ -11,14 +11,16 @@ interface EmptyProps {
   title: string
   message?: string
   tone?: StatusTone
+  /** Where the screen has no header, the title is its heading. */
+  isHeading?: boolean
   action?: { label: string; onPress: () => void; loading?: boolean }
 }
 
-export function Empty({ icon, title, message, tone, action }: EmptyProps): ReactElement {
+export function Empty({ icon, title, message, tone, isHeading, action }: EmptyProps): ReactElement {
   return (
     <View className="grow items-center justify-center gap-2 px-5 py-10">
       <IconDisc icon={icon} tone={tone} size={72} />
-      <Text variant="heading" className="pt-3 text-center">
+      <Text variant="heading" role={isHeading ? 'heading' : undefined} className="pt-3 text-center">
         {title}
       </Text>
       {Boolean(message) && (

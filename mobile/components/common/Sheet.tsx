@@ -94,7 +94,7 @@ export function Sheet({
             aria-hidden
             tabIndex={-1}
             onPress={onClose}
-            className="absolute inset-0 bg-scrim/50"
+            className="absolute inset-0 bg-scrim/50 dark:bg-scrim/80"
           />
           <SlideUp>
             <View

@@ -29,6 +29,7 @@ export class CrashBoundary extends Component<PropsWithChildren, { crashed: boole
       <Empty
         icon="alert-circle-outline"
         tone="danger"
+        isHeading
         title={i18n.t('entry:crash.title')}
         message={i18n.t('entry:crash.message')}
         action={{ label: i18n.t('entry:crash.restart'), onPress: this.restart }}

@@ -12,12 +12,15 @@ interface RentProps {
 
 export function Rent({ cents, variant = 'heading', onPhoto = false }: RentProps): ReactElement {
   const { t } = useTranslation()
-  // The feed's caption has a fixed room.
-  const scaling = onPhoto && { maxFontSizeMultiplier: 1.2 }
+  // Larger text would break the line in the middle of the amount or the word.
   return (
-    <Text {...scaling} variant={variant} bold tone={onPhoto ? 'white' : 'accent'}>
+    <Text
+      maxFontSizeMultiplier={onPhoto ? 1.2 : 1.3}
+      variant={variant}
+      bold
+      tone={onPhoto ? 'white' : 'accent'}>
       {formatMoney(cents)}
-      <Text {...scaling} variant="caption" tone={onPhoto ? 'white' : 'muted'}>
+      <Text maxFontSizeMultiplier={1} variant="caption" tone={onPhoto ? 'white' : 'muted'}>
         {t('perMonth')}
       </Text>
     </Text>

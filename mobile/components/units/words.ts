@@ -17,6 +17,8 @@ export interface UnitWords {
   place: (unit: UnitSummary | GoneUnit) => string
   availability: (unit: UnitSummary) => string
   area: (areaM2: number) => string
+  /** ¥0.60/kWh, or where to ask if the operator gives none. */
+  price: (cents: number | null, per: 'M2' | 'M3' | 'Kwh') => string
   facility: (facility: string) => string
   /** All of a card, for a screen reader. */
   spoken: (unit: UnitSummary) => string
@@ -49,6 +51,8 @@ function createWords(language: Language): UnitWords {
         ? t('availableNow')
         : t('availableFrom', { day: formats[language].shortDay(unit.availableFrom) }),
     area: (area) => t('common:area', { area }),
+    price: (cents, per) =>
+      cents === null ? t('cost.ask') : t(`cost.per${per}`, { price: formatMoney(cents) }),
     facility: (facility) => (isFacility(facility) ? t(`facilities.${facility}`) : facility),
     spoken: (unit) =>
       [

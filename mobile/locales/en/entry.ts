@@ -19,8 +19,9 @@ export default {
     agree: 'I have read and agree to the privacy notice',
     accept: 'Agree and continue',
     decline: 'Decline',
+    declinedTitle: 'The app needs your consent',
     declined:
-      'Until you agree, the app contacts no server and collects nothing. You can close it, and the front desk can help you in person.',
+      'Until you agree, the app contacts no server and collects nothing. You can close the app, and the front desk can help you in person.',
     sections: {
       account: {
         title: 'Your account and lease',

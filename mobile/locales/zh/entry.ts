@@ -16,6 +16,7 @@ export default {
     agree: '我已阅读并同意隐私说明',
     accept: '同意并继续',
     decline: '不同意',
+    declinedTitle: '同意后才能使用',
     declined:
       '未经你同意，应用不会连接服务器，也不会收集任何信息。你可以直接关闭应用，或到公寓前台办理。',
     sections: {

@@ -1,7 +1,7 @@
 import type { UnitSummary } from '@qiju/core/api/units'
 import { memo, type ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
-import { View } from 'react-native'
+import { useWindowDimensions, View } from 'react-native'
 import { useStore } from 'zustand'
 
 import { Icon } from '@/components/common/Icon'
@@ -20,6 +20,8 @@ import { dotted, useUnitWords } from '../words'
 
 /** The photo ends this far above the tab bar, behind the title, so that less of it is cropped. */
 const CAPTION_HEIGHT = 112
+/** The caption covers the photo, so its text grows no further than this. */
+const MAX_TEXT_SCALE = 1.2
 
 interface FeedPageProps extends Size {
   unit: UnitSummary
@@ -44,6 +46,8 @@ export const FeedPage = memo(function FeedPage({
   const position = t('browse.position', { position: row + 1, total })
   const isNarrow = width < NARROW_WIDTH
   const clearance = useBottomClearance() + 20
+  const caption =
+    CAPTION_HEIGHT * Math.min(Math.max(1, useWindowDimensions().fontScale), MAX_TEXT_SCALE)
   return (
     <View
       key={unit.id}
@@ -52,7 +56,7 @@ export const FeedPage = memo(function FeedPage({
       style={{ width, height }}>
       <UnitPhotos
         width={width}
-        height={height - clearance - CAPTION_HEIGHT}
+        height={height - clearance - caption}
         unit={unit}
         rendition="largeUrl"
         ground="dark"
@@ -71,20 +75,32 @@ export const FeedPage = memo(function FeedPage({
       />
       <View pointerEvents="box-none" className="absolute inset-x-5" style={{ bottom: clearance }}>
         <View pointerEvents="none" className="gap-1 pb-3">
-          <Text variant="title" tone="white" numberOfLines={1} maxFontSizeMultiplier={1.2}>
+          <Text
+            variant="title"
+            tone="white"
+            numberOfLines={1}
+            maxFontSizeMultiplier={MAX_TEXT_SCALE}>
             {words.name(unit)}
           </Text>
-          <Text tone="white" numberOfLines={1} maxFontSizeMultiplier={1.2}>
+          <Text tone="white" numberOfLines={1} maxFontSizeMultiplier={MAX_TEXT_SCALE}>
             {words.facts(unit)}
           </Text>
-          <Text variant="small" tone="on-hero" numberOfLines={1} maxFontSizeMultiplier={1.2}>
+          <Text
+            variant="small"
+            tone="on-hero"
+            numberOfLines={1}
+            maxFontSizeMultiplier={MAX_TEXT_SCALE}>
             {words.place(unit)}
           </Text>
         </View>
         <View className="flex-row items-center gap-2">
           <View className="flex-1">
             <Rent cents={unit.rentCents} variant={isNarrow ? 'heading' : 'title'} onPhoto />
-            <Text variant="caption" tone="on-hero" numberOfLines={1} maxFontSizeMultiplier={1.2}>
+            <Text
+              variant="caption"
+              tone="on-hero"
+              numberOfLines={1}
+              maxFontSizeMultiplier={MAX_TEXT_SCALE}>
               {dotted(words.availability(unit), position)}
             </Text>
           </View>
@@ -97,7 +113,11 @@ export const FeedPage = memo(function FeedPage({
             onPress={open}
             className="min-h-11 flex-row items-center rounded-full bg-hero px-3">
             {!isNarrow && (
-              <Text variant="label" tone="white" maxFontSizeMultiplier={1.2} className="pl-1.5">
+              <Text
+                variant="label"
+                tone="white"
+                maxFontSizeMultiplier={MAX_TEXT_SCALE}
+                className="pl-1.5">
                 {t('browse.details')}
               </Text>
             )}

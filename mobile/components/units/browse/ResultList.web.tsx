@@ -52,9 +52,11 @@ export function ResultList(props: ResultListProps): ReactElement {
     <FlatList
       {...useResultListProps(props)}
       ref={list}
-      renderItem={({ item, index }) => (
-        <Deferred height={rowHeight}>{props.renderUnit(item, index)}</Deferred>
-      )}
+      renderItem={({ item, index }) => {
+        const row = props.renderUnit(item, index)
+        // A page must be there at once, or the browser snaps to the footer instead.
+        return paged ? row : <Deferred height={rowHeight}>{row}</Deferred>
+      }}
       tabIndex={0}
       ListHeaderComponent={measuredHeader}
       getItemLayout={(_, index) => ({

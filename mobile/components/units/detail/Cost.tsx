@@ -11,11 +11,7 @@ import { Money } from '@/components/common/Money'
 import { Section } from '@/components/common/Section'
 import { Text } from '@/components/common/Text'
 
-export function usePriceWords(): (cents: number | null, per: 'M2' | 'M3' | 'Kwh') => string {
-  const { t } = useTranslation('units')
-  return (cents, per) =>
-    cents === null ? t('cost.ask') : t(`cost.per${per}`, { price: formatMoney(cents) })
-}
+import { useUnitWords } from '../words'
 
 function DueAtSigning({ unit, cycle }: { unit: UnitDetail; cycle: Cycle }): ReactElement {
   const { t } = useTranslation('units')
@@ -45,7 +41,7 @@ function DueAtSigning({ unit, cycle }: { unit: UnitDetail; cycle: Cycle }): Reac
 /** Every figure is the server's, from the code that makes the bills. */
 export function Cost({ unit }: { unit: UnitDetail }): ReactElement {
   const { t } = useTranslation('units')
-  const price = usePriceWords()
+  const { price } = useUnitWords()
   const { cost } = unit
   return (
     <Section title={t('cost.title')}>

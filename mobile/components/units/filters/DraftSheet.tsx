@@ -53,7 +53,7 @@ export function DraftSheet({
   const counted = total === 0 ? t('filters.showNone') : t('filters.show', { count: total ?? 0 })
 
   const footer = (
-    <View className="flex-row gap-3">
+    <View className="flex-row items-center gap-3">
       <Button
         variant="secondary"
         label={t('filters.reset')}

@@ -4,7 +4,6 @@ import { View } from 'react-native'
 
 import { Chip } from '@/components/common/Chip'
 import { Text } from '@/components/common/Text'
-import { Touchable } from '@/components/common/Touchable'
 
 interface FieldProps extends PropsWithChildren {
   title: string
@@ -60,28 +59,15 @@ export function Options<Value extends string>({
       <View role="group" aria-label={title} className="flex-row flex-wrap gap-2">
         {shown.map((option) => {
           const selected = chosen.includes(option.value)
-          const disabled = option.count === 0 && !selected
           return (
-            <Touchable
+            <Chip
               key={option.value}
-              role="checkbox"
-              aria-checked={selected}
-              disabled={disabled}
+              label={option.label}
+              count={option.count}
+              selected={selected}
+              disabled={option.count === 0 && !selected}
               onPress={() => onToggle(option, !selected)}
-              className={`min-h-11 max-w-full flex-row items-center gap-1.5 rounded-3xl px-4 py-1.5 ${selected ? 'bg-ink' : 'bg-fill'} ${disabled ? 'opacity-40' : 'opacity-100'}`}>
-              <Text variant="small" tone={selected ? 'on-ink' : 'ink'} className="shrink">
-                {option.label}
-              </Text>
-              {/* A steady width, so that chips do not move under the finger as counts change. */}
-              {option.count !== undefined && (
-                <Text
-                  variant="caption"
-                  tone={selected ? 'on-ink' : 'muted'}
-                  className="min-w-4 text-center">
-                  {option.count}
-                </Text>
-              )}
-            </Touchable>
+            />
           )
         })}
         {shown.length < options.length && (

@@ -25,7 +25,7 @@ const KEY_STEPS: Record<string, number> = {
 }
 
 /** Moves one end to the step nearest a value, and stops it a step short of the other. */
-export function withEndAt([low, high]: Range, end: End, value: number, bounds: Bounds): Range {
+function withEndAt([low, high]: Range, end: End, value: number, bounds: Bounds): Range {
   const { min, max, step } = bounds
   const stepped = min + Math.round((value - min) / step) * step
   return end === 0

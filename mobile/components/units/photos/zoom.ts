@@ -2,7 +2,7 @@ import type { PropsWithChildren } from 'react'
 
 import type { Size } from '../measure'
 
-export const MAX_SCALE = 4
+const MAX_SCALE = 4
 const DOUBLE_TAP_SCALE = 2.5
 
 /** Measured from the middle of the frame. */

@@ -27,7 +27,12 @@ function Cell({
     <View className="flex-1">
       <View className="flex-row items-center gap-1">
         {has !== undefined && <Icon name={has ? 'checkmark' : 'close'} size={16} tone={tone} />}
-        <Text variant="small" bold={tone !== 'muted'} tone={tone} className="shrink">
+        <Text
+          variant="small"
+          bold={tone !== 'muted'}
+          tone={tone}
+          maxFontSizeMultiplier={1.2}
+          className="shrink">
           {text}
         </Text>
       </View>

@@ -5,7 +5,6 @@ import { useTranslation } from 'react-i18next'
 
 import { useFormat } from '@/lib/format'
 
-import { usePriceWords } from '../detail/Cost'
 import { isAvailableNow, useUnitWords } from '../words'
 
 interface Aspect {
@@ -37,7 +36,6 @@ function compare({ label, show, has, best }: Aspect, units: UnitDetail[]): Compa
 export function useComparison(units: UnitDetail[]): ComparedRow[] {
   const { t } = useTranslation(['units', 'common'])
   const words = useUnitWords()
-  const price = usePriceWords()
   const format = useFormat()
 
   const amount = (label: string, cents: (unit: UnitDetail) => number): Aspect => ({
@@ -79,8 +77,8 @@ export function useComparison(units: UnitDetail[]): ComparedRow[] {
     amount(t('cost.deposit'), (unit) => unit.depositCents),
     amount(t('compare.dueMonthly'), ({ cost }) => cost.dueAtSigning.monthly.totalCents),
     amount(t('compare.dueQuarterly'), ({ cost }) => cost.dueAtSigning.quarterly.totalCents),
-    { label: t('cost.water'), show: ({ cost }) => price(cost.waterCents, 'M3') },
-    { label: t('cost.electricity'), show: ({ cost }) => price(cost.electricityCents, 'Kwh') },
+    { label: t('cost.water'), show: ({ cost }) => words.price(cost.waterCents, 'M3') },
+    { label: t('cost.electricity'), show: ({ cost }) => words.price(cost.electricityCents, 'Kwh') },
     { label: t('detail.occupants'), show: ({ maxOccupants }) => String(maxOccupants) },
     { label: t('filters.district'), show: ({ building }) => building.district },
     { label: t('detail.metro'), show: ({ building }) => building.metroStation },
