@@ -1,9 +1,10 @@
 import type { User } from '@qiju/core/api/auth'
-import { act, render } from '@testing-library/react-native'
+import { render, waitFor } from '@testing-library/react-native'
 
 import { App } from '@/app/App'
 import { beginSession } from '@/lib/account'
 import { useDevice } from '@/lib/device'
+import { navigationRef } from '@/lib/navigationRef'
 
 /** Starts the whole app, past the privacy notice unless told otherwise. */
 export async function renderApp({
@@ -13,6 +14,6 @@ export async function renderApp({
   useDevice.setState({ consented })
   if (user) await beginSession({ token: `token-of-${user.id}`, user })
   const app = render(<App />)
-  await act(async () => {})
+  await waitFor(() => expect(navigationRef.isReady()).toBe(consented))
   return app
 }

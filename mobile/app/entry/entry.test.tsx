@@ -1,5 +1,5 @@
 import * as Sentry from '@sentry/react-native'
-import { act, fireEvent, screen, waitFor } from '@testing-library/react-native'
+import { fireEvent, screen, waitFor } from '@testing-library/react-native'
 
 import { Button } from '@/components/common/Button'
 import { useRequireSignIn } from '@/hooks/auth'
@@ -18,10 +18,7 @@ import {
 } from '@/testing/render'
 import { renderApp } from '@/testing/renderApp'
 
-async function press(name) {
-  const button = await screen.findByRole('button', { name })
-  await act(async () => fireEvent.press(button))
-}
+const press = async (name) => fireEvent.press(await screen.findByRole('button', { name }))
 const type = async (label, text) => fireEvent.changeText(await screen.findByLabelText(label), text)
 
 async function signIn(phone = '13800138000') {
