@@ -30,28 +30,14 @@ const unitFields = (sheet: Sheet): UnitField[] =>
 const columnList = (fields: UnitField[], table = ''): SQL =>
   sql.raw(fields.map((field) => `${table}"${columnName(field)}"`).join())
 
-/** New rows as a table, sent a column to a parameter, which the database reads faster than JSON. */
-function asTable(rows: MatchedUnit[], fields: UnitField[]): SQL {
-  const asText = (field: UnitField, value: unknown): string | null =>
-    value === null ? null : String(units[field].mapToDriverValue(value))
-  const arrays = [
-    rows.map(({ buildingId }) => buildingId),
-    rows.map(({ number }) => number),
-    ...fields.map((field) =>
-      rows.map(({ values }) => asText(field, values[field] ?? columnOf(field).empty))
-    )
-  ].map((texts) => sql`${sql.param(texts)}::text[]`)
-  const typed = fields.map((field) => `"${columnName(field)}"::${units[field].getSQLType()}`)
-  return sql`select building_id::uuid, number, ${sql.raw(typed.join())}
-    from unnest(${sql.join(arrays, sql`, `)}) as given (building_id, number, ${columnList(fields)})`
-}
-
-/** Rows of stored units as one parameter. A record lacks what its row leaves blank. */
+/** The rows as one parameter. A stored unit's record lacks what its row leaves blank. */
 function asJson(rows: MatchedUnit[], fields: UnitField[]): SQL {
   const names = fields.map(columnName)
-  const records = rows.map(({ buildingId, number, values }) => {
+  const records = rows.map(({ buildingId, number, values, exists }) => {
     const record: Record<string, unknown> = { building_id: buildingId, number }
-    fields.forEach((field, index) => (record[names[index]!] = values[field]))
+    fields.forEach((field, index) => {
+      record[names[index]!] = exists ? values[field] : (values[field] ?? columnOf(field).empty)
+    })
     return record
   })
   return sql`${JSON.stringify(records)}::text::jsonb`
@@ -114,8 +100,10 @@ export async function saveUnits(
 ): Promise<void> {
   const fields = unitFields(sheet)
   const columns = columnList(fields)
-  const insert = (batch: MatchedUnit[]): SQL =>
-    sql`insert into units (building_id, number, ${columns}) ${asTable(batch, fields)}`
+  const insert = (batch: MatchedUnit[]): SQL => sql`
+    insert into units (building_id, number, ${columns})
+    select building_id, number, ${columns}
+    from jsonb_populate_recordset(null::units, ${asJson(batch, fields)})`
   const update = (batch: MatchedUnit[]): SQL => sql`
     update units set (${columns}) = (select ${columnList(fields, 'overlaid.')} from ${OVERLAID})
     from jsonb_array_elements(${asJson(batch, fields)}) as given where ${IS_GIVEN_UNIT}`
