@@ -36,7 +36,7 @@ export function useContracts(): UseQueryResult<ContractSummary[]> {
 export function useContract(id: string | undefined): UseQueryResult<Contract> {
   const query = useQuery({
     queryKey: contractKeys.one(id),
-    queryFn: id ? () => api.get<Contract>(`/contracts/${id}`) : skipToken,
+    queryFn: id ? () => api.get<Contract>(`/contracts/${encodeURIComponent(id)}`) : skipToken,
     meta: { persist: true }
   })
   const { data, dataUpdatedAt } = query

@@ -33,7 +33,7 @@ export function useViewings(source: ViewingsSource): PagedQuery<Viewing> {
 export function useSlots(unitId: string): UseQueryResult<SlotsReply> {
   return useQuery({
     queryKey: viewingKeys.slots(unitId),
-    queryFn: () => api.get<SlotsReply>(`/units/${unitId}/slots`),
+    queryFn: () => api.get<SlotsReply>(`/units/${encodeURIComponent(unitId)}/slots`),
     staleTime: 0
   })
 }

@@ -23,6 +23,9 @@ async function compress({ uri, width, height }: ImagePicker.ImagePickerAsset): P
     compress: JPEG_QUALITY,
     base64: true
   })
+  // Each holds a whole bitmap in native memory, which the JavaScript collector is slow to free.
+  context.release()
+  image.release()
   return { uri: saved.uri, base64: saved.base64 ?? '' }
 }
 

@@ -1,6 +1,7 @@
 import { act, fireEvent, screen, waitFor } from '@testing-library/react-native'
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils'
 
+import { SignedContracts } from '@/components/contract/SignedContracts'
 import {
   aLease,
   aUser,
@@ -12,8 +13,6 @@ import {
   requestsTo,
   setOnline
 } from '@/testing/render'
-
-import { SignedContracts } from '@/components/contract/SignedContracts'
 
 import Contract from './Contract'
 import SignContract from './SignContract'

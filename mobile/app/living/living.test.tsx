@@ -20,7 +20,9 @@ jest.mock('expo-image-manipulator', () => ({
   ImageManipulator: {
     manipulate: (uri) => ({
       resize: mockResize,
+      release() {},
       renderAsync: async () => ({
+        release() {},
         saveAsync: async ({ format }) => ({ uri, base64: `${format}-data` })
       })
     })

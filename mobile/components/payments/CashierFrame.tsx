@@ -5,6 +5,7 @@ import { View } from 'react-native'
 import { WebView } from 'react-native-webview'
 
 import { Empty } from '@/components/common/Empty'
+import { Spinner } from '@/components/common/Skeleton'
 
 export interface CashierFrameProps {
   url: string
@@ -17,7 +18,14 @@ export function CashierFrame({ url, onMessage }: CashierFrameProps): ReactElemen
     <WebView
       testID="cashier"
       source={{ uri: url }}
+      // The web view's own ground and loading page are white, also in dark mode.
+      style={{ backgroundColor: 'transparent' }}
       startInLoadingState
+      renderLoading={() => (
+        <View className="absolute inset-0 justify-center bg-page">
+          <Spinner />
+        </View>
+      )}
       renderError={() => (
         <View className="absolute inset-0 bg-page">
           <Empty icon="cloud-offline-outline" title={t('cashier.failed')} />

@@ -7,9 +7,9 @@ import { View } from 'react-native'
 
 import { Button } from '@/components/common/Button'
 import { CallButton } from '@/components/common/CallButton'
+import { useNow } from '@/hooks/now'
 
 import type { Change } from './ChangeSheet'
-import { useNow } from './useNow'
 import { ViewingCard } from './ViewingCard'
 
 interface HostCardProps {

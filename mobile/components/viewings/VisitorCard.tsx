@@ -4,9 +4,9 @@ import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 
 import { Button } from '@/components/common/Button'
+import { useNow } from '@/hooks/now'
 
 import type { Change } from './ChangeSheet'
-import { useNow } from './useNow'
 import { ViewingCard } from './ViewingCard'
 
 interface VisitorCardProps {

@@ -77,6 +77,5 @@ export default {
     partMonth: 'Ends with a {{days}}-day part-month',
     utilities: 'Water and electricity are billed each month by what you use.',
     empty: { title: 'No rent to come', message: 'You have no lease with rent left to pay.' }
-  },
-  errors: {}
+  }
 } satisfies Translation<typeof zh>

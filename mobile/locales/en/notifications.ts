@@ -20,6 +20,5 @@ export default {
     unsupported: 'In a browser, news appears as a banner at the top.'
   },
   allow: 'Allow notifications',
-  openSettings: 'Open system settings',
-  errors: {}
+  openSettings: 'Open system settings'
 } satisfies Translation<typeof zh>

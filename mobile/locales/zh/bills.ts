@@ -62,6 +62,5 @@ export default {
     partMonth: '含不足月 {{days}} 天',
     utilities: '水电费按实际用量每月另行出账。',
     empty: { title: '没有后续房租', message: '当前没有尚待支付的租期。' }
-  },
-  errors: {}
+  }
 }

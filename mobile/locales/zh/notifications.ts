@@ -17,6 +17,5 @@ export default {
     unsupported: '在浏览器中，消息以横幅显示在页面顶部。'
   },
   allow: '允许通知',
-  openSettings: '前往系统设置',
-  errors: {}
+  openSettings: '前往系统设置'
 }
