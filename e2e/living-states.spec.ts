@@ -69,7 +69,7 @@ tour('booking a viewing, signing and the time before moving in', async (steps) =
   for (const [state, path, mark] of [
     ['home-signed', '', words.home.lease.startsIn],
     ['lock-early', 'lock', access.notMovedIn.title],
-    ['usage-early', 'usage', words.usage.errors.no_active_lease],
+    ['usage-early', 'usage', access.notMovedIn.title],
     ['repairs-early', 'repairs', words.repairs.empty],
     ['areas-early', 'areas', words.areas.empty],
     ['events-early', 'events', words.events.empty],

@@ -143,6 +143,7 @@ tour('the stages of paying', async ({ page, server, words, pattern, signIn, pres
   await shown(page, stages.confirming.title).waitFor()
   await waitAMinute()
   await see('pay-unconfirmed', stages.unconfirmed.message)
+  await expect(page.getByRole('timer')).toHaveCount(0)
   await pass(1, 'wechat')
   await seeBoth('held', stages.held.title)
   for (const path of ['bills', 'schedule']) {

@@ -26,6 +26,11 @@ export interface Progress {
   trip: Trip | undefined
 }
 
+/** Pending with no "paid" from the wallet: the only time to hurry the payer. */
+export function isAbandoned({ stage, trip }: Progress): boolean {
+  return stage === 'pending' && trip?.outcome !== 'paid'
+}
+
 /** Reads the bill now and every 2 s for 30 s, or until the returned function is called. */
 function poll(billId: string, afterRead: () => void): () => void {
   const queryKey = billKeys.one(billId)

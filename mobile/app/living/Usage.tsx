@@ -3,10 +3,10 @@ import { METER_UNITS } from '@qiju/core/usage'
 import { type ReactElement, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 
-import { Empty } from '@/components/common/Empty'
 import { QueryView } from '@/components/common/QueryView'
 import { Screen } from '@/components/common/Screen'
 import { SegmentedTabs } from '@/components/common/SegmentedTabs'
+import { NotMovedIn } from '@/components/home/NotMovedIn'
 import { MeterPanel } from '@/components/usage/MeterPanel'
 import { useUsage } from '@/hooks/usage'
 import { hasCode } from '@/lib/errors'
@@ -20,7 +20,7 @@ export default function Usage(): ReactElement {
   return (
     <Screen title={t('title')} onRefresh={query.refetch}>
       {hasCode(query.error, 'no_active_lease') ? (
-        <Empty icon="home-outline" title={t('errors.no_active_lease')} />
+        <NotMovedIn />
       ) : (
         <>
           <SegmentedTabs tabs={tabs} value={kind} onChange={setKind} />

@@ -7,7 +7,7 @@ import { Linking } from 'react-native'
 import { Button } from '@/components/common/Button'
 import { Callout } from '@/components/common/Callout'
 import { Text } from '@/components/common/Text'
-import type { Progress } from '@/hooks/paymentProgress'
+import { isAbandoned, type Progress } from '@/hooks/paymentProgress'
 import { usePaying } from '@/hooks/payments'
 import { useServerInfo } from '@/hooks/serverInfo'
 import { errorMessage } from '@/lib/errors'
@@ -46,33 +46,28 @@ function SendToPhone({ billId }: { billId: string }): ReactElement {
 }
 
 /** The wallets and Pay, or Resume while an order is open: never both. */
-export function PayBar({
-  progress: { bill, stage, payment, trip }
-}: {
-  progress: Progress
-}): ReactElement {
+export function PayBar({ progress }: { progress: Progress }): ReactElement {
   const { t } = useTranslation('payments')
+  const { bill, stage, payment } = progress
   const info = useServerInfo()
   const channel = useTrips((trips) => trips.channel)
   const { open, isOpening, error, clearError } = usePaying(bill.id)
 
   if (info && !canPayHere(info.mode)) return <SendToPhone billId={bill.id} />
   if (payment && !isPayable(stage)) {
-    // A payer whose wallet said "paid" must not be urged to pay.
-    const isAbandoned = stage === 'pending' && trip?.outcome !== 'paid'
     return (
       <>
         {error ? (
           <Problem error={error} channel={payment.channel} />
         ) : (
           <Text variant="caption" tone="muted" className="text-center">
-            {t(isAbandoned ? 'switchHint' : 'resumeHint')}
+            {t(isAbandoned(progress) ? 'switchHint' : 'resumeHint')}
           </Text>
         )}
         <Button
           writes
           label={t('resume')}
-          variant={isAbandoned ? 'primary' : 'secondary'}
+          variant={isAbandoned(progress) ? 'primary' : 'secondary'}
           loading={isOpening}
           onPress={() => open(payment)}
         />

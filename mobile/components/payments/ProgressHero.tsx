@@ -4,19 +4,20 @@ import { AccessibilityInfo, View } from 'react-native'
 import { IconDisc } from '@/components/common/IconDisc'
 import { Money } from '@/components/common/Money'
 import { Text } from '@/components/common/Text'
-import type { Progress } from '@/hooks/paymentProgress'
+import { isAbandoned, type Progress } from '@/hooks/paymentProgress'
 import { deadlineOf } from '@/lib/wallets/stage'
 
 import { useStageLook } from './looks'
 import { CountdownMark, MARK_SIZE, PaidMark, WaitingMark } from './StageMark'
 
-function liveMark({ stage, payment, trip }: Progress): ReactElement | null {
+function liveMark(progress: Progress): ReactElement | null {
+  const { stage, payment, trip } = progress
   if (stage === 'paid') return <PaidMark />
   if (!payment) return null
   if (stage === 'confirming' && trip?.returnedAt) {
     return <WaitingMark since={trip.returnedAt} channel={payment.channel} />
   }
-  if (stage === 'pending') return <CountdownMark deadline={deadlineOf(payment, trip)} />
+  if (isAbandoned(progress)) return <CountdownMark deadline={deadlineOf(payment, trip)} />
   return null
 }
 

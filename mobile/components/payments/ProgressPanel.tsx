@@ -6,7 +6,7 @@ import { Icon } from '@/components/common/Icon'
 import { STATUS_LOOKS } from '@/components/common/IconDisc'
 import { Text } from '@/components/common/Text'
 import { useSecondsUntil } from '@/hooks/countdown'
-import type { Progress } from '@/hooks/paymentProgress'
+import { isAbandoned, type Progress } from '@/hooks/paymentProgress'
 import { deadlineOf } from '@/lib/wallets/stage'
 
 import { minutesAndSeconds, useStageLook } from './looks'
@@ -25,7 +25,7 @@ function TimeLeft({ deadline }: { deadline: number }): ReactElement {
 export function ProgressPanel({ progress }: { progress: Progress }): ReactElement | null {
   const look = useStageLook(progress)
   if (!look) return null
-  const { stage, payment, trip } = progress
+  const { payment, trip } = progress
   const { fill, tone } = STATUS_LOOKS[look.tone]
   return (
     <View className={`gap-1.5 rounded-2xl p-4 ${fill}`}>
@@ -36,7 +36,7 @@ export function ProgressPanel({ progress }: { progress: Progress }): ReactElemen
         </Text>
       </View>
       <Text variant="small">{look.message}</Text>
-      {stage === 'pending' && payment && <TimeLeft deadline={deadlineOf(payment, trip)} />}
+      {isAbandoned(progress) && payment && <TimeLeft deadline={deadlineOf(payment, trip)} />}
     </View>
   )
 }

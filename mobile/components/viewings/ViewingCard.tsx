@@ -34,7 +34,7 @@ export function ViewingCard({ viewing, details, aside, children }: ViewingCardPr
   return (
     <Card className="gap-3">
       <View className="gap-1">
-        <View className="flex-row flex-wrap items-center justify-between gap-x-2">
+        <View className="flex-row flex-wrap items-center justify-between gap-x-2 gap-y-1">
           <Text variant="heading">{format.dateTime(viewing.slotStart)}</Text>
           <StatusBadge label={t(`statuses.${viewing.status}`)} tone={TONES[viewing.status]} />
         </View>

@@ -15,6 +15,5 @@ export default {
   lastDays: 'Last 30 days',
   chart: 'Daily usage chart. The most was {{amount}}, on {{day}}.',
   billingNote: 'Each month is billed once it ends, and is due on the 8th.',
-  empty: { title: 'No readings yet', message: 'Usage shows here once the meter has reported.' },
-  errors: { no_active_lease: 'Usage shows here once you have moved in' }
+  empty: { title: 'No readings yet', message: 'Usage shows here once the meter has reported.' }
 } satisfies Translation<typeof zh>

@@ -55,7 +55,7 @@ export default {
   receipt: { open: '查看收据', name: '收据 {{name}} {{day}}' },
   schedule: {
     title: '付款计划',
-    hint: '租期内每期房租的日期和金额',
+    hint: '每期房租的日期和金额',
     remaining: '剩余房租',
     count: '还有 {{count}} 期',
     billedOn: '{{day}}出账',

@@ -12,6 +12,5 @@ export default {
   lastDays: '近 30 天',
   chart: '每日用量图。{{day}} 最高，为 {{amount}}。',
   billingNote: '水电费按月出账，次月 8 日到期。',
-  empty: { title: '暂无读数', message: '表计首次上报后，这里会显示用量。' },
-  errors: { no_active_lease: '入住后即可查看水电用量' }
+  empty: { title: '暂无读数', message: '表计首次上报后，这里会显示用量。' }
 }
