@@ -1,4 +1,4 @@
-import { formatPhone, parseSmsCode } from '@qiju/core/phone'
+import { parseSmsCode } from '@qiju/core/phone'
 import { type ReactElement, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 
@@ -10,7 +10,7 @@ import { useUser } from '@/lib/session'
 
 export function SmsProofSheet({ flow }: { flow: PasscodeFlow }): ReactElement {
   const { t } = useTranslation(['access', 'common'])
-  const phone = formatPhone(useUser()?.phone ?? '')
+  const phone = useUser()?.phone
   const [typed, setTyped] = useState('')
   const [submitted, setSubmitted] = useState(false)
   const code = parseSmsCode(typed)
