@@ -33,6 +33,12 @@ test('add-staff makes a manager of a number however it is typed, and can be repe
   ).toMatchObject([{ managerId: member.id }])
 })
 
+test('add-staff does not take a resident’s home screens away', async () => {
+  const { tenant } = await server.make.lease()
+  expect((await server.qiju('add-staff', tenant.phone, building.name)).output).toContain('resident')
+  expect((await tenant.api.get('/me')).body.role).toBe('tenant')
+})
+
 test('a building name that two cities share is asked for with its city', async () => {
   for (const city of ['杭州', '上海']) await server.make.building({ name: '同名', city })
   expect((await server.qiju('add-staff', '13700137001', '同名')).output).toContain('上海/同名')

@@ -31,7 +31,12 @@ export async function addStaff(
   { phone, name, manager }: { phone: string; name?: string; manager: boolean }
 ): Promise<UserRow> {
   const member = await db.transaction(async (tx) => {
-    const { id } = await findOrCreateUser(tx, phone, clock.now())
+    const { id, role } = await findOrCreateUser(tx, phone, clock.now())
+    if (role === 'tenant' || role === 'coresident') {
+      throw new OperatorError(
+        'This number is a resident’s, and staff screens have no door code. Use another number.'
+      )
+    }
     await tx
       .insert(buildingStaff)
       .values({ buildingId: building.id, userId: id })
