@@ -1,3 +1,5 @@
+import { existsSync } from 'node:fs'
+
 import fastifyStatic from '@fastify/static'
 import type { FastifyInstance } from 'fastify'
 
@@ -8,6 +10,8 @@ const HASHED_FILES = /[\\/](_expo|assets)[\\/]/
 
 /** Serves the web build. A path that is no file is one of the app's own links. */
 export async function webApp(app: FastifyInstance): Promise<void> {
+  // A checkout runs subcommands without building it.
+  if (!existsSync(WEB_BUILD_DIR)) return
   await app.register(fastifyStatic, {
     root: WEB_BUILD_DIR,
     preCompressed: true,

@@ -11,7 +11,7 @@ import { bills, contracts, type BillRow, type ContractRow } from '@/db/schema'
 import { addBill, voidBill } from '@/features/bills/byHand'
 import { markOverdue } from '@/features/bills/overdue'
 import { runBills } from '@/features/bills/run'
-import { openAlerts } from '@/features/payments/alerts'
+import { openAlerts } from '@/features/alerts'
 import { OperatorError } from '@/lib/errors'
 import type { Services } from '@/services'
 

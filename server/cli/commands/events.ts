@@ -5,7 +5,7 @@ import { z } from 'zod'
 
 import { only } from '@/db/helpers'
 import { events } from '@/db/schema'
-import { tellNeighbours } from '@/features/areas/neighbours'
+import { tellNeighbours } from '@/features/lease/neighbours'
 import { OperatorError } from '@/lib/errors'
 
 import { typedCount, typedDay } from '../arguments'

@@ -7,7 +7,7 @@ import { formatMoney } from '@qiju/core/money'
 import type { Command } from 'commander'
 import { z } from 'zod'
 
-import { clearAlert, openAlerts } from '@/features/payments/alerts'
+import { clearAlert, openAlerts } from '@/features/alerts'
 import { CHANNEL_NAMES } from '@/features/payments/messages'
 import { reconcile, type Report } from '@/features/payments/reconcile/reconcile'
 import { sheetOf } from '@/features/payments/reconcile/sheet'

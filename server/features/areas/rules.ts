@@ -14,7 +14,7 @@ import { invalidInput, notFound, refusal, type ApiError } from '@/lib/errors'
 import type { Services } from '@/services'
 
 import { requireHome } from '../lease/residence'
-import { hasMovedOut, tellNeighbours } from './neighbours'
+import { hasMovedOut, tellNeighbours } from '../lease/neighbours'
 import { getArea, isBooked, listBookings } from './queries'
 
 const holder = { userId: areaBookings.userId, buildingId: commonAreas.buildingId }

@@ -6,7 +6,7 @@ import { and, eq, inArray, sql, type SQL } from 'drizzle-orm'
 import type { Database } from '@/db/database'
 import { bills, contracts, type BillRow, type ContractRow } from '@/db/schema'
 
-import type { Alert } from '../payments/alerts'
+import type { Alert } from '../alerts'
 import { uuidList } from './dueLeases'
 import { OWED_STATUSES } from './queries'
 import { termsOf } from './store'

@@ -7,7 +7,7 @@ import { formatMoney } from '@qiju/core/money'
 import type { Metered } from '@qiju/core/usage'
 
 import type { MeterSpan } from '../usage/meters'
-import type { Alert } from '../payments/alerts'
+import type { Alert } from '../alerts'
 import type { DueLease, Progress } from './dueLeases'
 import type { NewBill } from './store'
 

@@ -2,7 +2,7 @@ import { dayOf } from '@qiju/core/calendar'
 
 import type { Services } from '@/services'
 
-import { raise } from '../payments/alerts'
+import { raise } from '../alerts'
 import { readMeters } from '../usage/meters'
 import { claimDueLeases, loadLeases, saveProgress } from './dueLeases'
 import { withdrawPastLeaseEnd } from './leaseEnd'

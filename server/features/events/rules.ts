@@ -6,7 +6,7 @@ import { events, eventSignups } from '@/db/schema'
 import { refusal } from '@/lib/errors'
 import type { Services } from '@/services'
 
-import { tellNeighbours } from '../areas/neighbours'
+import { tellNeighbours } from '../lease/neighbours'
 import { buildingsServedBy } from '../lease/staff'
 import { requireHome } from '../lease/residence'
 import { getEvent, listAttendees, ownSignup } from './queries'

@@ -5,7 +5,7 @@ import { and, eq, gt, lte, sql, type SQL } from 'drizzle-orm'
 import { events, eventSignups } from '@/db/schema'
 import type { Services } from '@/services'
 
-import { hasMovedOut, tellNeighbours } from '../areas/neighbours'
+import { hasMovedOut, tellNeighbours } from '../lease/neighbours'
 import { notify, type Message } from '../notices/notify'
 
 type EventRow = typeof events.$inferSelect

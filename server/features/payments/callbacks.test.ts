@@ -9,7 +9,7 @@ import { notices, paymentEvents } from '@/db/schema'
 import { loadKeys } from '@/sandbox/keys'
 import { signatureHeaders } from '@/sandbox/wechat/signing'
 
-import { openAlerts } from './alerts'
+import { openAlerts } from '../alerts'
 import { UNVERIFIED_KEPT_A_DAY } from './callbacks'
 import { sharedServer } from './testing/shared'
 import { post } from './testing/till'

@@ -10,7 +10,7 @@ import { payments } from '@/db/schema'
 import type { Callback, CallbackReply, PaidTrade, Recorded } from '@/gateways/payments/provider'
 import type { Services } from '@/services'
 
-import { raise } from './alerts'
+import { raise } from '../alerts'
 import { checkOpenPayment } from './closing'
 import { onPayment } from './lockedBill'
 import { settle, type Settlement } from './money'

@@ -6,7 +6,7 @@ import { payments, type PaymentRow } from '@/db/schema'
 import { ProviderError, type QueryResult } from '@/gateways/payments/provider'
 import type { Services } from '@/services'
 
-import { raise, resolve } from './alerts'
+import { raise, resolve } from '../alerts'
 import { changePayment, withPayment, type LockedBill } from './lockedBill'
 import { hold } from './money'
 import { ask } from './record'

@@ -5,7 +5,7 @@ import { CALLBACK_OVERDUE_MS, type RefundReason } from '@qiju/core/payments'
 import type { PaymentRow } from '@/db/schema'
 import type { PaidTrade } from '@/gateways/payments/provider'
 
-import { raise, resolve } from './alerts'
+import { raise, resolve } from '../alerts'
 import { awaitsCallback } from './attempts'
 import { changeBill, changePayment, isPaid, openAttempt, type LockedBill } from './lockedBill'
 import { paidMessage } from './messages'

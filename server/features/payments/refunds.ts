@@ -16,7 +16,7 @@ import { payments, refunds, type PaymentRow, type RefundRow } from '@/db/schema'
 import { ProviderError, type RefundSendResult } from '@/gateways/payments/provider'
 import type { Services } from '@/services'
 
-import { raise, raiseOrReword, resolve } from './alerts'
+import { raise, raiseOrReword, resolve } from '../alerts'
 import { isCurrentRefund } from './attempts'
 import { changePayment, withPayment, type LockedBill } from './lockedBill'
 import { refundedMessage } from './messages'

@@ -5,7 +5,7 @@ import { payments, type PaymentRow, type RefundRow } from '@/db/schema'
 import { OperatorError } from '@/lib/errors'
 import type { Services } from '@/services'
 
-import { openAlerts, resolve } from './alerts'
+import { openAlerts, resolve } from '../alerts'
 import { checkPayment } from './closing'
 import { changePayment, withPayment, type LockedBill } from './lockedBill'
 import { advanceRefund, dropRefund, refundOf, startRefund } from './refunds'

@@ -10,7 +10,7 @@ import { payments, reconciliations, users } from '@/db/schema'
 import { startTestServer, type TestServer } from '@/testing/server'
 
 import { addSamplePayment } from '..'
-import { openAlerts } from '../alerts'
+import { openAlerts } from '../../alerts'
 import { newNumber } from '../numbers'
 import { openTill, post, sweepPayments } from '../testing/till'
 

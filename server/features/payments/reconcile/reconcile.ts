@@ -6,7 +6,7 @@ import { payments, reconciliations } from '@/db/schema'
 import { ProviderError, type StatementRow } from '@/gateways/payments/provider'
 import type { Services } from '@/services'
 
-import { raise, resolve } from '../alerts'
+import { raise, resolve } from '../../alerts'
 import { ask } from '../record'
 import { entriesOf, type Entry } from './books'
 import { checkEntries, checkStatement, type Difference } from './differences'

@@ -7,7 +7,7 @@ import { heldCents, type PayerAction } from '@/sandbox'
 import type { CallbackRequest } from '@/sandbox/trade'
 import type { TestServer } from '@/testing/server'
 
-import { openAlerts } from '../alerts'
+import { openAlerts } from '../../alerts'
 import { attemptsOf } from '../attempts'
 
 export async function post({ url, headers, body }: CallbackRequest) {

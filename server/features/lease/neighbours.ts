@@ -5,7 +5,7 @@ import { and, eq, inArray, sql, type SQL, type SQLWrapper } from 'drizzle-orm'
 import { buildingStaff, contracts, occupants, units } from '@/db/schema'
 import type { Services } from '@/services'
 
-import { isCurrentLease } from '../lease/household'
+import { isCurrentLease } from './household'
 
 /** Has the residents and staff of the changed buildings refetch, and whoever each change is about. */
 export async function tellNeighbours(
