@@ -1,27 +1,12 @@
 import type { UnitSummary } from '@qiju/core/api/units'
 import { useScrollToTop } from '@react-navigation/native'
-import {
-  type PropsWithChildren,
-  type ReactElement,
-  type ReactNode,
-  useCallback,
-  useDeferredValue,
-  useRef
-} from 'react'
+import { type ReactElement, useCallback, useRef } from 'react'
 import { FlatList, View } from 'react-native'
 
 import { useMousePaging } from '../photos/mouse'
 import { type ResultListProps, useResultListProps } from './resultListProps'
 
 const NO_SCROLLER = { current: null }
-
-/**
- * Holds a row's room while React draws it in slices, between frames. Drawn in one go, a card costs a
- * slow phone several frames of scrolling.
- */
-function Deferred({ height, children }: PropsWithChildren<{ height: number }>): ReactNode {
-  return useDeferredValue(true, false) ? children : <View style={{ height }} />
-}
 
 /**
  * A FlatList, as in the kit's List. Rows of one known height let it open at any row without
@@ -52,11 +37,6 @@ export function ResultList(props: ResultListProps): ReactElement {
     <FlatList
       {...useResultListProps(props)}
       ref={list}
-      renderItem={({ item, index }) => {
-        const row = props.renderUnit(item, index)
-        // A page must be there at once, or the browser snaps to the footer instead.
-        return paged ? row : <Deferred height={rowHeight}>{row}</Deferred>
-      }}
       tabIndex={0}
       ListHeaderComponent={measuredHeader}
       getItemLayout={(_, index) => ({

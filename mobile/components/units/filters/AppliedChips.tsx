@@ -20,7 +20,7 @@ export function AppliedChips({ onPhoto = false }: { onPhoto?: boolean }): ReactE
       key={key}
       aria-label={t('filters.remove', { filter: label })}
       onPress={() => applyFilters(without)}
-      className="min-h-11 max-w-full justify-center">
+      className="min-h-11 max-w-full justify-center py-1">
       <View
         className={`flex-row items-center gap-1 rounded-full py-2 pl-3.5 pr-2.5 ${onPhoto ? 'bg-scrim/70' : 'bg-ink'}`}>
         <Text variant="small" tone={tone} numberOfLines={1} className="shrink">
