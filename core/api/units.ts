@@ -125,8 +125,11 @@ export type UnitReply = z.infer<typeof unitReply>
 export const similarUnits = pageOf(unitSummary)
 export type SimilarUnits = z.infer<typeof similarUnits>
 
+/** With the `revision` of a page that is still right, the reply is an empty 204. */
+export const savedQuery = z.object({ unless: z.string().max(64).optional() })
+
 /** Every saved home on one page, the latest saved first. */
-export const savedUnitPage = pageOf(unitReply)
+export const savedUnitPage = pageOf(unitReply).extend({ revision: z.string() })
 export type SavedUnitPage = z.infer<typeof savedUnitPage>
 
 const count = z.int()

@@ -11,14 +11,21 @@ import { toast } from '@/lib/toast'
 import { useRequireSignIn } from './auth'
 import { unitKeys, useLive } from './units'
 
+/** The list is long and asked for often, so the server sends nothing while it is unchanged. */
+async function fetchSaved(): Promise<SavedUnitPage> {
+  const known = queryClient.getQueryData<SavedUnitPage>(unitKeys.saved)
+  const changed = await api.get<SavedUnitPage>('/saved-units', { unless: known?.revision })
+  return known && !changed ? known : changed
+}
+
 const savedQuery = queryOptions({
   queryKey: unitKeys.saved,
-  queryFn: () => api.get<SavedUnitPage>('/saved-units'),
+  queryFn: fetchSaved,
   meta: { persist: true }
 })
 
 export function useSavedUnits(): UseQueryResult<SavedUnitPage> {
-  return useQuery({ ...savedQuery, ...useLive(({ items }: SavedUnitPage) => items.length) })
+  return useQuery({ ...savedQuery, ...useLive() })
 }
 
 /** Whether a home is saved, and a way to change that, which asks a visitor to sign in first. */

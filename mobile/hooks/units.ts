@@ -32,12 +32,10 @@ export const unitKeys = {
 }
 
 const REFRESH_MS = 3 * SECOND_MS
-/** A reply with more homes than this is asked for less often, so that the traffic stays level. */
-const HOMES_PER_REFRESH = 10
 
-interface Live<Data> {
+interface Live {
   staleTime: number
-  refetchInterval: (query: { state: { data: Data | undefined } }) => number | false
+  refetchInterval: (query: { state: { data: unknown } }) => number | false
   subscribed: boolean
 }
 
@@ -45,12 +43,11 @@ interface Live<Data> {
  * Options that keep a query fresh while its screen is on top and the app is in the foreground.
  * Visitors have no socket, so a new rent or a let unit reaches the screen by asking again.
  */
-export function useLive<Data>(homesIn: (data: Data) => number = () => 1): Live<NoInfer<Data>> {
+export function useLive(): Live {
   return {
     staleTime: SECOND_MS,
     // With nothing loaded, asking again would swap the error for a skeleton every few seconds.
-    refetchInterval: ({ state: { data } }) =>
-      data !== undefined && REFRESH_MS * Math.max(1, Math.ceil(homesIn(data) / HOMES_PER_REFRESH)),
+    refetchInterval: ({ state: { data } }) => data !== undefined && REFRESH_MS,
     subscribed: useIsFocused()
   }
 }

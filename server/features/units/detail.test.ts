@@ -164,6 +164,15 @@ describe('saved homes', () => {
     expect((await me.api.get('/saved-units')).body.items).toEqual([])
   })
 
+  test('are sent again only once something in them has changed', async () => {
+    const [me, { id }] = [await server.make.user(), await server.make.unit()]
+    await me.api.put(`/saved-units/${id}`)
+    const again = `/saved-units?unless=${(await me.api.get('/saved-units')).body.revision}`
+    expect((await me.api.get(again)).status).toBe(204)
+    await server.db.update(units).set({ rentCents: 123_400 }).where(eq(units.id, id))
+    expect((await me.api.get(again)).body.items).toMatchObject([{ rentCents: 123_400 }])
+  })
+
   test('stop at the limit, also when saved all at once', async () => {
     const me = await server.make.user()
     const { id: buildingId } = await server.make.building()

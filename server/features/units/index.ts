@@ -2,6 +2,7 @@ import { idParams, okReply } from '@qiju/core/api/common'
 import {
   buildingPage,
   filterQuery,
+  savedQuery,
   savedUnitPage,
   similarUnits,
   unitFacets,
@@ -10,8 +11,10 @@ import {
   unitReply
 } from '@qiju/core/api/units'
 import { MAX_SAVED_UNITS } from '@qiju/core/search'
+import { z } from 'zod'
 
 import type { Api } from '@/http/api'
+import { sha256 } from '@/lib/hashing'
 import type { Services } from '@/services'
 
 import type { Feature } from '../feature'
@@ -96,8 +99,20 @@ function savedRoutes(api: Api, services: Services): void {
 
   api.get(
     '/saved-units',
-    { config, schema: { summary: 'My saved homes', response: { 200: savedUnitPage } } },
-    async ({ user }) => ({ items: await listSaved(services, user.id), nextCursor: null })
+    {
+      config,
+      schema: {
+        summary: 'My saved homes',
+        querystring: savedQuery,
+        response: { 200: savedUnitPage, 204: z.null() }
+      }
+    },
+    async ({ user, query }, reply) => {
+      const items = await listSaved(services, user.id)
+      const revision = sha256(JSON.stringify(items))
+      if (revision === query.unless) return reply.code(204).send(null)
+      return { items, nextCursor: null, revision }
+    }
   )
 
   api.put(
