@@ -117,6 +117,7 @@ test('ranges follow a finger, a mouse and the keyboard', async ({ page }) => {
 
 test('the move-in day is a shortcut or any date', async ({ page }) => {
   await openFilters(page)
+  await expect(option(page, 'Within 2 weeks')).toHaveAccessibleName('Within 2 weeks 2')
   await option(page, 'Today').click()
   await expect(button(page, 'Show 1 home')).toBeVisible()
   await button(page, 'Pick a date').click()

@@ -74,6 +74,7 @@ function FilterFields({
       />
       <MoveInField
         value={draft.availableBy}
+        counts={facets?.moveIns}
         onChange={(availableBy) => change({ availableBy })}
         onOpenCalendar={onOpenCalendar}
       />

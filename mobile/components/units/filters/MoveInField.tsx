@@ -1,4 +1,6 @@
-import { addDays, addMonths, type Day, dayOf } from '@qiju/core/calendar'
+import type { UnitFacets } from '@qiju/core/api/units'
+import { type Day, dayOf } from '@qiju/core/calendar'
+import { moveInDays } from '@qiju/core/search'
 import { type ReactElement, useState } from 'react'
 import { useTranslation } from 'react-i18next'
 import { View } from 'react-native'
@@ -10,18 +12,24 @@ import { Field } from './Options'
 
 interface MoveInFieldProps {
   value: Day | undefined
+  counts: UnitFacets['moveIns'] | undefined
   onChange: (day: Day | undefined) => void
   onOpenCalendar: () => void
 }
 
-export function MoveInField({ value, onChange, onOpenCalendar }: MoveInFieldProps): ReactElement {
+export function MoveInField({
+  value,
+  counts,
+  onChange,
+  onOpenCalendar
+}: MoveInFieldProps): ReactElement {
   const { t } = useTranslation('units')
   const format = useFormat()
-  const [today] = useState(() => dayOf(new Date()))
+  const [[today, inTwoWeeks, inAMonth]] = useState(() => moveInDays(dayOf(new Date())))
   const shortcuts = [
     { day: today, label: t('filters.today') },
-    { day: addDays(today, 14), label: t('filters.inTwoWeeks') },
-    { day: addMonths(today, 1), label: t('filters.inAMonth') }
+    { day: inTwoWeeks, label: t('filters.inTwoWeeks') },
+    { day: inAMonth, label: t('filters.inAMonth') }
   ]
   const ownDay = shortcuts.some(({ day }) => day === value) ? undefined : value
   return (
@@ -33,6 +41,7 @@ export function MoveInField({ value, onChange, onOpenCalendar }: MoveInFieldProp
           <Chip
             key={day}
             label={label}
+            count={counts?.find((option) => option.value === day)?.count}
             selected={day === value}
             onPress={() => onChange(day === value ? undefined : day)}
           />
