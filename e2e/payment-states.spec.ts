@@ -146,10 +146,11 @@ tour('the stages of paying', async ({ page, server, words, pattern, signIn, pres
   await expect(page.getByRole('timer')).toHaveCount(0)
   await pass(1, 'wechat')
   await seeBoth('held', stages.held.title)
-  for (const path of ['bills', 'schedule']) {
+  const heldNote = shown(page, pattern(billText.totals.held))
+  for (const path of ['bills', 'schedule', '']) {
     await page.goto(path)
-    await see(`pay-held-${path}`, billText.statuses.held)
-    await expect(page.getByText(pattern(billText.totals.held))).toContainText('¥3,200.00')
+    await see(`pay-held-${path || 'home'}`, path ? billText.statuses.held : billText.home.title)
+    await expect(heldNote).toContainText('¥3,200.00')
   }
 
   await page.goto(`bills/${bill.id}/payment`)

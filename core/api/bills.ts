@@ -30,7 +30,12 @@ export type Bill = z.infer<typeof bill>
 export const billsQuery = pageQuery.extend({ tab: z.enum(BILL_TABS).optional() })
 export const billPage = pageOf(bill)
 
-const tabTotal = z.object({ count: z.int(), totalCents: cents })
+const tabTotal = z.object({
+  count: z.int(),
+  totalCents: cents,
+  /** The part of the total that a provider has, and whose callback is awaited. */
+  heldCents: cents
+})
 
 export const billSummary = z.object({
   unpaid: tabTotal,

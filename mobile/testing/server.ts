@@ -24,7 +24,7 @@ class Refusal {
 export const refuse = (status: number, code: string, more = {}) =>
   new Refusal(status, { code, message: code, ...more })
 
-const NO_BILLS = { count: 0, totalCents: 0 }
+const NO_BILLS = { count: 0, totalCents: 0, heldCents: 0 }
 
 const DEFAULT_ROUTES = {
   'GET /health': { status: 'ok' },

@@ -11,6 +11,9 @@ import { QueryView } from '@/components/common/QueryView'
 import { Screen } from '@/components/common/Screen'
 import { useRentSchedule } from '@/hooks/bills'
 
+const centsOf = (rents: { amountCents: number }[]): number =>
+  rents.reduce((sum, rent) => sum + rent.amountCents, 0)
+
 export default function RentSchedule(): ReactElement {
   const { t } = useTranslation('bills')
   const query = useRentSchedule()
@@ -32,8 +35,8 @@ export default function RentSchedule(): ReactElement {
             <>
               <Total
                 label={`${t('schedule.remaining')} · ${t('schedule.count', { count: coming.length })}`}
-                cents={coming.reduce((sum, rent) => sum + rent.amountCents, 0)}
-                held={coming.filter(({ bill }) => bill?.providerHasMoney)}
+                cents={centsOf(coming)}
+                heldCents={centsOf(coming.filter(({ bill }) => bill?.providerHasMoney))}
               />
               <View>
                 {coming.map((rent, index) => (

@@ -18,6 +18,7 @@ import { useBillSummary } from '@/hooks/bills'
 
 import { BillStatusBadge } from './BillStatusBadge'
 import { isLate } from './looks'
+import { HeldNote } from './Total'
 import { useBillWording } from './wording'
 
 function NextBill({ bill }: { bill: Bill }): ReactElement {
@@ -62,11 +63,12 @@ function Owed({ summary: { unpaid, overdue } }: { summary: BillSummary }): React
       className="flex-row items-center gap-2 py-3"
       onPress={() => navigation.navigate('Tabs', { screen: 'Bills', params: { tab } })}>
       <View className="flex-1 flex-row flex-wrap items-center justify-between gap-x-3 gap-y-1">
-        <View>
+        <View className="shrink">
           <Text variant="small" tone="muted">
             {t('home.title')} · {t('count', { count: unpaid.count + overdue.count })}
           </Text>
           <Money cents={unpaid.totalCents + overdue.totalCents} variant="title" tone="accent" />
+          <HeldNote cents={unpaid.heldCents + overdue.heldCents} />
         </View>
         {overdue.count > 0 && (
           <StatusBadge tone="danger" label={t('overdueCount', { count: overdue.count })} />

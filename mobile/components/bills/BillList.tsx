@@ -59,7 +59,7 @@ export function BillList({ tab, onShowOverdue }: BillListProps): ReactElement {
         <Total
           label={`${t(`totals.${tab}`)} · ${t('count', { count: total.count })}`}
           cents={total.totalCents}
-          held={bills.filter((bill) => bill.providerHasMoney)}
+          heldCents={total.heldCents}
           tone={LOOKS[tab].tone}
         />
       )}

@@ -36,7 +36,7 @@ const REFUND_STATES = {
 
 function stateOf(payment: Payment): keyof typeof TONES {
   if (payment.refund) return REFUND_STATES[payment.refund.status]
-  if (payment.status === 'succeeded') return 'succeeded'
+  if (payment.status === 'succeeded') return payment.settledBill ? 'succeeded' : 'refunded'
   if (payment.providerHasMoney) return 'held'
   if (payment.status !== 'created') return endingOf(payment)
   return payment.closeReason ? 'closing' : 'open'

@@ -127,7 +127,14 @@ export async function listBills(
 
 const totalsQuery = reusable((db) =>
   db
-    .select({ tab: tabToday, count: count(), totalCents: sum(bills.amountCents).mapWith(Number) })
+    .select({
+      tab: tabToday,
+      count: count(),
+      totalCents: sum(bills.amountCents).mapWith(Number),
+      heldCents: sum(
+        sql`case when ${providerHasMoney} then ${bills.amountCents} else 0 end`
+      ).mapWith(Number)
+    })
     .from(bills)
     .where(isTenantsBill(db))
     .groupBy(sql`1`)
@@ -147,7 +154,7 @@ export async function summariseBills({ db, clock }: Store, tenantId: string): Pr
   const totals = await totalsQuery(db, { tenantId, today })
   const [next] = await nextQuery(db, { tenantId, today })
   const totalOf = (tab: BillTab): BillSummary[BillTab] =>
-    totals.find((total) => total.tab === tab) ?? { count: 0, totalCents: 0 }
+    totals.find((total) => total.tab === tab) ?? { count: 0, totalCents: 0, heldCents: 0 }
   return {
     unpaid: totalOf('unpaid'),
     paid: totalOf('paid'),

@@ -82,7 +82,11 @@ test('only the tenant sees bills, also after moving out', async () => {
   const bill = await make().bill(contract.id, { status: 'paid' })
   for (const { api } of [await make().coresident(contract.id), (await lease()).tenant]) {
     expect((await api.get('/bills')).body.items).toEqual([])
-    expect((await api.get('/bills/summary')).body.paid).toEqual({ count: 0, totalCents: 0 })
+    expect((await api.get('/bills/summary')).body.paid).toEqual({
+      count: 0,
+      totalCents: 0,
+      heldCents: 0
+    })
     expect(JSON.stringify((await api.get('/bills/schedule')).body)).not.toContain(contract.id)
     expect((await api.get(`/bills/${bill.id}`)).status).toBe(404)
     expect((await api.get(`/bills/${bill.id}/receipt`)).status).toBe(404)
