@@ -13,9 +13,9 @@ export const tab = (page: Page, name: string) => page.getByRole('tab', { name, e
 export const shown = (page: Page, text: string | RegExp) =>
   page.getByText(text, { exact: true }).filter({ visible: true })
 
-/** The contract's frame runs no scripts, so axe cannot enter it. */
+/** The contract's frame runs no scripts, so axe cannot enter it, and needs no second page for frames. */
 export async function accessibilityFaults(page: Page) {
-  const { violations } = await new AxeBuilder({ page }).exclude('iframe').analyze()
+  const { violations } = await new AxeBuilder({ page }).setLegacyMode().exclude('iframe').analyze()
   return violations.flatMap(({ id, nodes }) => nodes.map(({ html }) => `${id}: ${html}`))
 }
 

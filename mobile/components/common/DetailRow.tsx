@@ -12,7 +12,10 @@ interface DetailRowProps {
 export function DetailRow({ label, value }: DetailRowProps): ReactElement {
   return (
     <View className="flex-row items-center justify-between gap-4 py-2.5">
-      <Text variant="small" tone="muted" className="max-w-[55%] shrink-0">
+      <Text
+        variant="small"
+        tone="muted"
+        className={`max-w-[55%] ${typeof value === 'object' ? 'shrink' : 'shrink-0'}`}>
         {label}
       </Text>
       {typeof value === 'object' ? (

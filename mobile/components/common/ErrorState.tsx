@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
 
-import { errorMessage } from '@/lib/errors'
+import { errorMessage, hasCode } from '@/lib/errors'
 import { checkServer } from '@/lib/online'
 
 import { Empty } from './Empty'
@@ -19,7 +19,9 @@ export function ErrorState({ error, onRetry }: ErrorStateProps): ReactElement {
       tone="danger"
       title={t('states.failed')}
       message={errorMessage(error)}
-      action={{ label: t('actions.retry'), onPress: onRetry }}
+      action={
+        hasCode(error, 'not_found') ? undefined : { label: t('actions.retry'), onPress: onRetry }
+      }
     />
   )
 }

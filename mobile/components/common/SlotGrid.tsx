@@ -34,8 +34,11 @@ export function SlotGrid({ slots, value, onChange, columns = 4 }: SlotGridProps)
               aria-label={[slot.label, slot.note].filter(Boolean).join(', ')}
               disabled={slot.disabled}
               onPress={() => onChange(slot.value)}
-              className={`min-h-11 grow items-center justify-center rounded-xl px-1 py-2 ${selected ? 'bg-ink' : 'bg-fill'} ${slot.disabled ? 'opacity-40' : 'opacity-100'}`}>
-              <Text variant="label" tone={selected ? 'on-ink' : 'ink'} className="text-center">
+              className={`min-h-11 grow items-center justify-center rounded-xl px-1 py-2 ${selected ? 'bg-ink' : 'bg-fill'}`}>
+              <Text
+                variant="label"
+                tone={selected ? 'on-ink' : 'ink'}
+                className={`text-center ${slot.disabled ? 'opacity-30' : 'opacity-100'}`}>
                 {slot.label}
               </Text>
               {Boolean(slot.note) && (

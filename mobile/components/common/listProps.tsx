@@ -48,7 +48,7 @@ export function useListProps<Item>({
     ItemSeparatorComponent: padded ? Gap : undefined,
     onEndReachedThreshold: 1,
     keyboardShouldPersistTaps: 'handled',
-    contentContainerStyle: { paddingHorizontal: padded ? GUTTER : 0, paddingBottom }
+    contentContainerStyle: { flexGrow: 1, paddingHorizontal: padded ? GUTTER : 0, paddingBottom }
   }
   return { ...common, ...passed }
 }
