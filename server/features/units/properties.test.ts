@@ -111,7 +111,7 @@ const get = async (path: string, filters: UnitFilters, rest = {}) =>
     .body
 
 test('the pages of any search are the matching units, in order, once each', async () => {
-  const limits = fc.constantFrom(3, 20, 50)
+  const limits = fc.constantFrom(2, 20, 50)
   await fc.assert(
     fc.asyncProperty(
       anyFilters,

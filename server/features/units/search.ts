@@ -33,22 +33,34 @@ const countPlaces = reusableSql<{ count: number }>(
   sql`select count(*)::int as count from ${places} places`
 )
 
-/** Each group's first `limit` matches, from the start or after a position. */
-function candidates(grouping: Grouping, sort: Sort, resumes: boolean): SQL {
+interface Walk {
+  sort: Sort
+  /** Whether it goes on after a position. */
+  resumes: boolean
+  /** Whether only the first `limit` of all the groups' matches are wanted. */
+  isPage: boolean
+}
+
+/** Each group's first `limit` matches. */
+function candidates(grouping: Grouping, { sort, resumes, isPage }: Walk): SQL {
   const { column, descending } = ORDERS[sort]
   const direction = directionOf(sort)
   const afterPosition = sql`(${column}, ${units.id}) ${sql.raw(descending ? '<' : '>')}
     (${hidden('lastValue', column.getSQLType())}, ${hidden('lastId', 'uuid')}) and`
-  const walk = (groups: SQL, inGroup: SQL): SQL => sql`select walked.*
+  const walk = (groups: SQL, inGroup: SQL, most = limit): SQL => sql`select groups.key, walked.*
     from ${groups} groups cross join lateral (
       select ${column} as value, ${units.id} from ${units}
       where ${inGroup} and ${resumes ? afterPosition : undefined} ${unitMatches}
-      order by ${column} ${direction}, ${units.id} ${direction} limit ${limit}
+      order by ${column} ${direction}, ${units.id} ${direction} limit ${most}
     ) walked`
   const inLayout = sql`${units.layout} = groups.key`
   if (grouping === 'layout') return sql`(${walk(layouts, inLayout)}) candidates`
   if (grouping === 'building') {
-    return sql`(${walk(places, sql`${units.buildingId} = groups.key`)}) candidates`
+    const inBuilding = sql`${units.buildingId} = groups.key`
+    // A page lies within the buildings whose first matches come first.
+    const leading = sql`(${walk(places, inBuilding, sql`1`)}
+      order by value ${direction}, id ${direction} limit ${limit})`
+    return sql`(${walk(isPage ? leading : places, inBuilding)}) candidates`
   }
   // `is true` keeps the test a filter on the walk, where a join would lose its order.
   const inPlaces = sql`(${units.buildingId} in ${places}) is true`
@@ -61,7 +73,7 @@ function pageSql(grouping: Grouping, sort: Sort, resumes: boolean): SQL {
   return sql`select
       coalesce(json_agg(unit order by value ${direction}, page.id ${direction}), '[]') as rows
     from (
-      select value, id from ${candidates(grouping, sort, resumes)}
+      select value, id from ${candidates(grouping, { sort, resumes, isPage: true })}
       order by value ${direction}, id ${direction} limit ${limit}
     ) page cross join lateral (
       select ${summaryColumns} from ${unitsInBuildings} where ${units.id} = page.id
@@ -70,7 +82,7 @@ function pageSql(grouping: Grouping, sort: Sort, resumes: boolean): SQL {
 
 function countSql(grouping: Grouping, sort: Sort): SQL {
   return sql`select count(*)::int as count
-    from (select from ${candidates(grouping, sort, false)} limit ${limit}) counted`
+    from (select from ${candidates(grouping, { sort, resumes: false, isPage: false })} limit ${limit}) counted`
 }
 
 // There are 33 statements at most, whatever the filters.
