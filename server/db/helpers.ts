@@ -21,7 +21,7 @@ export function isDatabaseOutage(thrown: unknown): boolean {
   const error = thrown instanceof DrizzleQueryError ? thrown.cause : thrown
   const { code = '', message = '' } = error as { code?: string; message?: string }
   return (
-    /^(ECONNREFUSED|ECONNRESET|EPIPE|ETIMEDOUT|08\w{3}|53300|57P0\d)$/.test(code) ||
+    /^(ECONNREFUSED|ECONNRESET|EPIPE|ETIMEDOUT|08\w{3}|53300|57014|57P0\d)$/.test(code) ||
     // pg gives these no code.
     /^Connection terminated|^Query read timeout|^timeout exceeded when trying to connect|is not queryable$/.test(
       message

@@ -33,7 +33,12 @@ export async function connectPostgres(connectionString: string, log: Logger): Pr
   })
   // A connection that breaks, idle or lent out, would otherwise end the process.
   pool.on('error', (err) => log.warn({ err }, 'database connection lost'))
-  pool.on('connect', (client) => client.on('error', () => undefined))
+  pool.on('connect', (client) => {
+    client.on('error', () => undefined)
+    // A database that is only busy gives up first, so no abandoned statement stays in its queue.
+    // Not a start-up parameter, which poolers refuse.
+    client.query("set statement_timeout = '55s'").catch(() => undefined)
+  })
 
   await pool.query('select 1').catch((error: NodeJS.ErrnoException) => {
     throw new OperatorError(`Cannot use DATABASE_URL: ${error.message || error.code}`)
