@@ -46,6 +46,8 @@ describe.each(CHANNELS)('%s', (channel) => {
     const callback = order.callback()
     await wait(MINUTE_MS)
     await order.refundInConsole()
+    sandbox().faults.add({ kind: 'error-before', operation: 'query' })
+    expect(await post(callback)).toEqual(refused)
     expect(await post(callback)).toEqual(accepted)
     expect(await status()).toBe('unpaid')
     expect(await order.alerts()).toEqual(['refunded_elsewhere'])

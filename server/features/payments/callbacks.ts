@@ -21,7 +21,7 @@ import { withBillAmongOthers } from './together'
 export const UNVERIFIED_KEPT_A_DAY = 50
 const UNVERIFIED_CHARACTERS = 1000
 /** Callbacks this close together are looked up, and then settled, as one. */
-const GATHER_MS = 4
+const GATHER_MS = 1
 
 const ordersQuery = reusable((db) =>
   db
@@ -45,13 +45,16 @@ async function receivePayment(
   services: Services,
   channel: Channel,
   trade: PaidTrade & Recorded
-): Promise<Settlement | 'unknown_order'> {
+): Promise<Settlement | 'unknown_order' | 'unchecked'> {
   const { db } = services
   const { outTradeNo, raw: detail } = trade
   const payment = await findOrder(db, outTradeNo)
   if (payment?.channel === channel) {
     // A late callback may be the retry of one whose money has been refunded by hand since.
-    if (payment.heldAt) await checkOpenPayment(services, payment.billId)
+    if (payment.heldAt && !(await checkOpenPayment(services, payment.billId))) {
+      await record(db, payment, { kind: 'callback', outcome: 'unchecked', detail })
+      return 'unchecked'
+    }
     const work = onPayment(payment.id, async (locked, current) => {
       const outcome = await settle(locked, current, trade)
       await record(locked.db, current, { kind: 'callback', outcome, detail })
@@ -104,6 +107,7 @@ export function callbackReceiver(
     }
     const outcome = await receivePayment(services, channel, result)
     if (outcome === 'unknown_order') return provider.refuse('The order is unknown')
+    if (outcome === 'unchecked') return provider.refuse('The order could not be queried')
     if (outcome === 'wrong_amount') return provider.refuse('The amount does not match the order')
     return provider.acknowledge()
   }

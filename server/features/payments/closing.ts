@@ -118,11 +118,11 @@ export async function checkPayment(services: Services, payment: PaymentRow): Pro
   return !(answer instanceof ProviderError)
 }
 
-/** Checks a bill's open order now, rather than at the next sweep, which retries if this fails. */
-export async function checkOpenPayment(services: Services, billId: string): Promise<void> {
+/** Checks a bill's open order now, rather than at the next sweep. False if there was no answer. */
+export async function checkOpenPayment(services: Services, billId: string): Promise<boolean> {
   const [open] = await services.db
     .select()
     .from(payments)
     .where(and(eq(payments.billId, billId), eq(payments.status, 'created')))
-  if (open) await checkPayment(services, open)
+  return !open || checkPayment(services, open)
 }
