@@ -13,9 +13,11 @@ const IMPOSSIBLE_A_DAY = 1000
 export type Sample = [value: number, atMs: number]
 
 export interface Step {
-  sample: Sample
+  value: number
+  atMs: number
   /** Thousandths since the step before, or null for a fall or an impossible rise: a new meter. */
   rise: number | null
+  isHeavy: boolean
 }
 
 export function toThousandths(value: number): number {
@@ -28,40 +30,36 @@ function riseADay([fromValue, fromAt]: Sample, [value, at]: Sample): number {
 }
 
 /**
- * A dip or spike that the next different reading undoes. It could also be a new meter, so it is
- * false only where believing it would mean heavy use.
+ * Leaves out each stretch that the meter jumps into and out of, by a fall or a heavy rise, to carry
+ * on from where it was. A new meter that passes the old one's reading by ordinary use stays in.
  */
-function isFalse(kind: MeterKind, before: Sample, run: Sample[], after: Sample): boolean {
-  const [first = before, last = first] = [run[0], run.at(-1)]
-  if (after[0] < before[0]) return false
-  if (first[0] < before[0]) return riseADay(last, after) > HEAVY_A_DAY[kind]
-  return first[0] > after[0] && riseADay(before, first) > HEAVY_A_DAY[kind]
-}
-
 function withoutFalse(kind: MeterKind, samples: readonly Sample[]): Sample[] {
-  const believed: Sample[] = []
-  let runStart = 0
+  const isJump = (from?: Sample, to?: Sample): boolean =>
+    !!from && !!to && (to[0] < from[0] || riseADay(from, to) > HEAVY_A_DAY[kind])
+  const kept: Sample[] = []
   for (const sample of samples) {
-    if (sample[0] !== believed.at(-1)?.[0]) {
-      const before = believed[runStart - 1]
-      if (before && isFalse(kind, before, believed.slice(runStart), sample)) {
-        believed.length = runStart
-      }
-      runStart = believed.length
-    }
-    believed.push(sample)
+    kept.push(sample)
+    if (!isJump(kept.at(-2), sample)) continue
+    const lastFall = kept.findLastIndex(([value], at) => value < (kept[at - 1]?.[0] ?? value))
+    const before = kept.findLastIndex(
+      (from, at) => at < lastFall && from[0] <= sample[0] && isJump(from, kept[at + 1])
+    )
+    if (before >= 0) kept.splice(before + 1, Infinity, sample)
   }
-  return believed
+  return kept
 }
 
 /** One for each believed reading, given in time order. The first rises by nothing. */
 export function stepsOf(kind: MeterKind, samples: readonly Sample[]): Step[] {
   let level: Sample | undefined
-  return withoutFalse(kind, samples).map((sample) => {
-    // A meter that was stuck may catch up, so time counts from when it last moved.
+  return withoutFalse(kind, samples).map((sample, at, kept) => {
+    const [value, atMs] = sample
+    // A meter that was stuck may catch up, so what is possible counts from when it last moved.
     const from = level ?? sample
-    if (sample[0] !== level?.[0]) level = sample
-    const rise = toThousandths(sample[0]) - toThousandths(from[0])
-    return { sample, rise: rise < 0 || riseADay(from, sample) > IMPOSSIBLE_A_DAY ? null : rise }
+    if (value !== level?.[0]) level = sample
+    const rise = toThousandths(value) - toThousandths(from[0])
+    const isNewMeter = rise < 0 || riseADay(from, sample) > IMPOSSIBLE_A_DAY
+    const isHeavy = riseADay(kept[at - 1] ?? sample, sample) > HEAVY_A_DAY[kind]
+    return { value, atMs, rise: isNewMeter ? null : rise, isHeavy }
   })
 }

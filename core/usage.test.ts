@@ -31,6 +31,9 @@ test('a false reading costs nothing, and loses nothing', () => {
   expect(used([100, 0, 101])).toBe(1)
   expect(used([100, 0, 0, 0, 104])).toBe(4)
   expect(used([100, 900, 102])).toBe(2)
+  expect(used([800, 0, 1, 802])).toBe(2)
+  expect(used([100, 900, 901, 102, 103])).toBe(3)
+  expect(used([100, 900, 0, 102])).toBe(2)
   expect(used([86.2, 0, 86.5], DAY_MS, 'water')).toBe(0.3)
   expect(meteredAcross('water', every(DAY_MS, [86, 0, 87])).meterReplaced).toBe(false)
 })
@@ -40,17 +43,28 @@ test('heavy use, and a stuck meter that catches up, count in full', () => {
   expect(used([...Array(60).fill(100), 1600])).toBe(1500)
 })
 
+/** What two bills come to, where the first is made just after the reading before `cut`. */
+function billedInTwo(samples, cut) {
+  const billedAtMs = samples[cut - 1][1] + HOUR_MS
+  const first = meteredAcross('electricity', samples.slice(0, cut), { billedAtMs })
+  const rest = samples.filter(([, at]) => at >= Date.parse(first.lastReading.readAt))
+  return first.used + meteredAcross('electricity', rest).used
+}
+
+test('a meter that is stuck across the end of a period loses nothing', () => {
+  expect(billedInTwo(every(DAY_MS, [90, ...Array(30).fill(100), 1300, 1340]), 31)).toBe(1250)
+})
+
 test('false readings change no total, wherever the period ends', () => {
-  const day = fc.record({ use: fc.nat(30), fault: fc.constantFrom(null, null, 0, 65_535) })
-  const property = fc.property(fc.array(day, { minLength: 1 }), fc.nat(), (days, cut) => {
+  const fault = fc.constantFrom(null, null, 0, 5900, 65_535)
+  const days = fc.array(fc.record({ use: fc.nat(30), fault }), { minLength: 1 })
+  const property = fc.property(days, fc.nat(), (days, cut) => {
     let value = 5000
     const values = days.flatMap(({ use, fault }) => [fault ?? [], (value += use)].flat())
     const samples = every(DAY_MS / 2, [5000, ...values])
-    const first = meteredAcross('electricity', samples.slice(0, 1 + (cut % samples.length)))
-    const rest = samples.filter(([, at]) => at >= Date.parse(first.lastReading.readAt))
-    expect(first.used + meteredAcross('electricity', rest).used).toBe(value - 5000)
+    expect(billedInTwo(samples, 1 + (cut % samples.length))).toBe(value - 5000)
   })
-  fc.assert(property, { seed: 7, numRuns: 500 })
+  fc.assert(property, { seed: 7, numRuns: 2000 })
 })
 
 test('costs round half-up to the cent', () => {

@@ -26,34 +26,48 @@ export function usageCostCents(used: number, pricePerUnitCents: number): number 
   return prorate(pricePerUnitCents, toThousandths(used), THOUSANDTHS)
 }
 
-function readingOf({ sample: [value, atMs] }: Step): Reading {
+function readingOf({ value, atMs }: Step): Reading {
   return { value, readAt: new Date(atMs).toISOString() }
 }
 
+interface Closing {
+  /** Readings after this only show whether those before it were true. */
+  untilMs?: number
+  /** For a bill, which cannot be taken back: a heavy last rise waits while the meter may undo it. */
+  billedAtMs?: number
+}
+
 /**
- * Sums up readings in time order; null if there are none. It stops short of a fall or leap that no
- * use follows, since only the next period's readings can show whether that one was false.
+ * Sums up readings in time order; null if there are none. It closes on the last one that shows use,
+ * so the next period sees a later fall, leap or standstill from its beginning.
  */
-export function meteredAcross(kind: MeterKind, samples: readonly Sample[]): Metered | null {
+export function meteredAcross(
+  kind: MeterKind,
+  samples: readonly Sample[],
+  { untilMs = Infinity, billedAtMs = Infinity }: Closing = {}
+): Metered | null {
   const steps = stepsOf(kind, samples)
-  const lastUse = steps.findLastIndex(({ rise }) => rise)
-  const doubt = steps.findIndex(({ rise }, at) => rise === null && at > lastUse)
-  const settled = doubt < 0 ? steps : steps.slice(0, doubt)
-  const [first, last] = [settled[0], settled.at(-1)]
-  if (!first || !last) return null
+  const [first, latest] = [steps[0], steps.at(-1)]
+  if (!first || !latest || first.atMs > untilMs) return null
+  const lastUse = steps.findLast(({ rise }) => rise)
+  const isReporting = billedAtMs - latest.atMs <= METER_OFFLINE_AFTER_MS
+  const unconfirmed = isReporting && lastUse?.isHeavy ? lastUse : null
+  const last =
+    steps.findLast((step) => step.rise && step.atMs <= untilMs && step !== unconfirmed) ?? first
+  const counted = steps.slice(0, steps.indexOf(last) + 1)
   return {
     firstReading: readingOf(first),
     lastReading: readingOf(last),
-    used: settled.reduce((sum, { rise }) => sum + (rise ?? 0), 0) / THOUSANDTHS,
-    meterReplaced: settled.some(({ rise }) => rise === null)
+    used: counted.reduce((sum, { rise }) => sum + (rise ?? 0), 0) / THOUSANDTHS,
+    meterReplaced: counted.some(({ rise }) => rise === null)
   }
 }
 
 /** What was used on each day that has a step between readings. A reading at midnight ends a day. */
 export function usageByDay(kind: MeterKind, samples: readonly Sample[]): Map<Day, number> {
   const byDay = new Map<Day, number>()
-  for (const { sample, rise } of stepsOf(kind, samples).slice(1)) {
-    const day = dayOf(new Date(sample[1] - 1))
+  for (const { atMs, rise } of stepsOf(kind, samples).slice(1)) {
+    const day = dayOf(new Date(atMs - 1))
     byDay.set(day, (byDay.get(day) ?? 0) + (rise ?? 0))
   }
   return new Map([...byDay].map(([day, thousandths]) => [day, thousandths / THOUSANDTHS]))

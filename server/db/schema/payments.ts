@@ -155,7 +155,8 @@ export const alertKind = pgEnum('alert_kind', [
   'statement_missing',
   'paid_past_lease_end',
   'no_tariff',
-  'amount_too_large'
+  'amount_too_large',
+  'meter_jumped'
 ])
 
 /** What needs the operator, in billing or payments. */

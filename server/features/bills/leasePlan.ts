@@ -79,6 +79,14 @@ function tooLarge({ contractId, type, periodStart, periodEnd, amountCents }: New
   }
 }
 
+function meterJumped({ contractId, type, periodStart, periodEnd }: NewBill): Alert {
+  return {
+    kind: 'meter_jumped',
+    subject: `${contractId} ${type} ${periodStart}`,
+    detail: `The ${type} readings of contract ${contractId} fell or leapt, and ${periodStart} to ${periodEnd} was billed as for a replaced meter. If none was replaced, check that bill and those next to it.`
+  }
+}
+
 /** Plans a lease's bills, given what its meters counted over the spans of its usage work. */
 export function planLease(
   lease: DueLease,
@@ -132,6 +140,7 @@ export function planLease(
     const bill = { ...draft, contractId }
     if (bill.amountCents > MAX_BILL_CENTS) alerts.push(tooLarge(bill))
     else bills.push(bill)
+    if (bill.basis?.kind === 'usage' && bill.basis.meterReplaced) alerts.push(meterJumped(bill))
   }
   return {
     bills,

@@ -52,6 +52,9 @@ test('a replaced meter’s fall is left out', async () => {
   expect(await home.bills('electricity')).toMatchObject([
     { amountCents: 1300, basis: { used: 13, meterReplaced: true } }
   ])
+  expect((await billing.server.qiju('alerts')).output).toContain(
+    `${home.contract.id} fell or leapt`
+  )
 })
 
 test('a new tenant pays nothing from before the lease', async () => {
@@ -129,6 +132,18 @@ test('false readings are not billed, also across the end of a month', async () =
   await home.read({ '2027-04-01T01:00': 106, '2027-04-30': 107 })
   await runOn('2027-05-01')
   expect(await home.owed()).toEqual(['2027-03-31 500', '2027-04-30 200'])
+})
+
+test('a heavy last reading is billed once the next one bears it out', async () => {
+  const [spiked, heavy] = [await metered(), await metered({ endDate: '2027-03-31' })]
+  const march = { '2027-03-01': 100, '2027-03-30': 105, '2027-03-31T23:00': 400 }
+  for (const home of [spiked, heavy]) await home.read(march)
+  await runOn('2027-04-01T00:01')
+  await spiked.read({ '2027-04-01T01:00': 106, '2027-04-30': 107 })
+  await heavy.read({ '2027-04-01T01:00': 401 })
+  for (const day of ['2027-04-02', '2027-05-01']) await runOn(day)
+  expect(await spiked.owed()).toEqual(['2027-03-31 500', '2027-04-30 200'])
+  expect(await heavy.owed()).toEqual(['2027-03-31 500', '2027-03-31 29500'])
 })
 
 test('an absurd amount is raised, and holds up no other bill', async () => {

@@ -32,7 +32,7 @@ export function billBatch(services: Services): Promise<BatchResult | null> {
     const leases = await loadLeases(tx, ids, now)
     const works = leases.map((lease) => usageWorkOf(lease, today))
     const spans = works.flatMap((work) => (work ? spansOf(work) : []))
-    const counts = await readMeters(tx, spans)
+    const counts = await readMeters(tx, spans, now)
     const plans = leases.map((lease, index) => {
       const work = works[index] ?? null
       return planLease(lease, work, counts.splice(0, work ? spansOf(work).length : 0), today)

@@ -16,11 +16,18 @@ export interface MeterSpan {
   until: number
 }
 
+/** How far past a span to read, to see whether its last readings were true. */
+const LOOK_AHEAD = sql`interval '2 days'`
+
 /** What each span's meter counted, or null where it has no reading. Bills and the app share it. */
-export async function readMeters(db: Database, spans: MeterSpan[]): Promise<(Metered | null)[]> {
+export async function readMeters(
+  db: Database,
+  spans: MeterSpan[],
+  billedAt?: Date
+): Promise<(Metered | null)[]> {
   if (spans.length === 0) return []
-  const { rows } = await db.execute<{ kind: MeterKind; samples: Sample[] | null }>(sql`
-    select span.kind, counted.samples
+  const { rows } = await db.execute<{ samples: Sample[] | null }>(sql`
+    select counted.samples
     from rows from (
       json_to_recordset(${JSON.stringify(spans)}::text::json)
         as ("unitId" uuid, kind meter_kind, since float8, "from" float8, until float8)
@@ -31,7 +38,7 @@ export async function readMeters(db: Database, spans: MeterSpan[]): Promise<(Met
       ) as samples
       from meter_readings
       where unit_id = span.unit_id and kind = span.kind
-        and read_at <= to_timestamp(span.until / 1000)
+        and read_at <= to_timestamp(span.until / 1000) + ${LOOK_AHEAD}
         and read_at >= coalesce(
           (select read_at from meter_readings
            where unit_id = span.unit_id and kind = span.kind
@@ -40,5 +47,10 @@ export async function readMeters(db: Database, spans: MeterSpan[]): Promise<(Met
           to_timestamp(span.since / 1000))
     ) as counted
     order by span.position`)
-  return rows.map(({ kind, samples }) => meteredAcross(kind, samples ?? []))
+  return spans.map(({ kind, until }, at) =>
+    meteredAcross(kind, rows[at]?.samples ?? [], {
+      untilMs: until,
+      billedAtMs: billedAt?.getTime()
+    })
+  )
 }
