@@ -2,9 +2,9 @@
 import { formatMoney } from '@qiju/core/money'
 import { z } from 'zod'
 
-import { inDigits, MAX_YUAN, readYuan } from '@/features/import/numbers'
-import { CellError } from '@/features/import/problems'
-import { inOurCentury, yearFirstDay } from '@/features/import/yearFirst'
+import { inDigits, MAX_YUAN, readYuan } from '@/lib/typed/numbers'
+import { ValueError } from '@/lib/typed/error'
+import { inOurCentury, yearFirstDay } from '@/lib/typed/yearFirst'
 
 function typedAs<Value>(
   read: (text: string) => Value | null,
@@ -15,7 +15,7 @@ function typedAs<Value>(
       const value = read(typed.normalize('NFKC').trim())
       if (value !== null) return value
     } catch (error) {
-      if (!(error instanceof CellError)) throw error
+      if (!(error instanceof ValueError)) throw error
     }
     context.addIssue({ code: 'custom', message })
     return z.NEVER

@@ -12,8 +12,8 @@ import {
   type UnitRow,
   type UserRow
 } from '@/db/schema'
-import { buildingsMeant, nameKey, numberKey } from '@/features/import/names'
 import { OperatorError } from '@/lib/errors'
+import { buildingsMeant, nameKey, numberKey } from '@/lib/typed/names'
 
 const SUGGESTED_BUILDINGS = 10
 

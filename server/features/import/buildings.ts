@@ -1,12 +1,11 @@
 import { randomUUID } from 'node:crypto'
 
 import type { BuildingRow } from '@/db/schema'
+import { buildingsMeant, cityKey, folded, nameKey } from '@/lib/typed/names'
 
 import { groupBy } from './groupBy'
-import { buildingsMeant, cityKey, nameKey } from './names'
 import { complain, quoted } from './problems'
 import type { Sheet, SheetRow } from './sheet'
-import { folded } from './vocabulary'
 
 const DETAILS = ['district', 'address', 'metroStation', 'contactPhone'] as const
 

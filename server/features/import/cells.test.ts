@@ -2,8 +2,9 @@ import { formatMoney } from '@qiju/core/money'
 import fc from 'fast-check'
 import { expect, test } from 'vitest'
 
+import { ValueError } from '@/lib/typed/error'
+
 import { COLUMNS, FIELDS } from './columns'
-import { CellError } from './problems'
 
 test.each([
   [
@@ -107,7 +108,7 @@ test('any text is either read or refused with a cause', () => {
       try {
         return COLUMNS[field].read(cell) !== undefined
       } catch (error) {
-        return error instanceof CellError
+        return error instanceof ValueError
       }
     }),
     { seed: 1, numRuns: 3000 }

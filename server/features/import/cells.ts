@@ -2,13 +2,14 @@ import { FACILITIES, type Facility, type Layout, type Orientation } from '@qiju/
 
 import type { UnitRow } from '@/db/schema'
 import { roomNamedIn } from '@/features/photos/rooms'
+import { ValueError } from '@/lib/typed/error'
+import { inDigits, readArea } from '@/lib/typed/numbers'
 
 import { MAX_PHOTOS } from './limits'
-import { inDigits, readArea } from './numbers'
-import { CellError, quoted } from './problems'
+import { quoted } from './problems'
 import { FACILITY_WORDS, LAYOUT_WORDS, ORIENTATION_WORDS, type Vocabulary } from './vocabulary'
 
-/** Reads a trimmed cell that is not empty, or throws `CellError`. */
+/** Reads a trimmed cell that is not empty, or throws `ValueError`. */
 export type CellReader<Value> = (cell: string) => Value
 
 const MAX_ROOMS = 20
@@ -21,7 +22,7 @@ const pieces = (cell: string, separator: RegExp): string[] =>
 
 export function readProse(longest: number): CellReader<string> {
   return (cell) => {
-    if (cell.length > longest) throw new CellError(`is longer than ${longest} characters`)
+    if (cell.length > longest) throw new ValueError(`is longer than ${longest} characters`)
     return cell.normalize('NFC').replace(/\r\n?/g, '\n')
   }
 }
@@ -29,7 +30,7 @@ export function readProse(longest: number): CellReader<string> {
 export function readName(longest: number): CellReader<string> {
   const read = readProse(longest)
   return (cell) => {
-    if (!/[\p{L}\p{N}]/u.test(cell)) throw new CellError('has no letter or digit')
+    if (!/[\p{L}\p{N}]/u.test(cell)) throw new ValueError('has no letter or digit')
     return read(cell.replace(/\p{Cf}/gu, '').replace(/\s+/g, ' '))
   }
 }
@@ -40,24 +41,24 @@ export function readRoomNumber(cell: string): string {
     .replace(/^(\d\d?)[, '](\d{3})(?=$|[.,]00?$)/, '$1$2')
     .replace(/^(\d{3,})[.,]00?$/, '$1')
   if (/^\d{4}[-/]\d\d?[-/]\d\d?(T|$)|月|^\d+-[a-z]{3}$|^[a-z]{3}-\d\d$|E\+\d/i.test(number)) {
-    throw new CellError('looks changed by a spreadsheet; format the column as text and retype it')
+    throw new ValueError('looks changed by a spreadsheet; format the column as text and retype it')
   }
   return number
 }
 
 export function readPhone(cell: string): string {
   const phone = cell.normalize('NFKC').replace(/\p{Cf}/gu, '')
-  if (!/^\+?[\d ()-]{5,24}$/.test(phone)) throw new CellError('is not a phone number')
+  if (!/^\+?[\d ()-]{5,24}$/.test(phone)) throw new ValueError('is not a phone number')
   // A number cell turns 057188888888 into 57188888888.
   if (/^(10\d{8}|(?![48]00)[2-9]\d{9,10})$/.test(phone)) {
-    throw new CellError('lacks its leading 0; write it as in 0571-88888888')
+    throw new ValueError('lacks its leading 0; write it as in 0571-88888888')
   }
   return phone
 }
 
 function termFor<Term extends string>(words: Vocabulary<Term>, text: string): Term {
   const term = words.find(text)
-  if (!term) throw new CellError(`is not one of ${words.terms.join(', ')}`)
+  if (!term) throw new ValueError(`is not one of ${words.terms.join(', ')}`)
   return term
 }
 
@@ -80,7 +81,7 @@ export function readFacilities(cell: string): Facility[] {
     for (const name of FACILITY_WORDS.find(piece) ? [piece] : pieces(piece, /[\s/／+]/)) {
       const facility = FACILITY_WORDS.find(name)
       if (!facility) {
-        throw new CellError(`has ${quoted(name)}, which is not one of ${FACILITIES.join(', ')}`)
+        throw new ValueError(`has ${quoted(name)}, which is not one of ${FACILITIES.join(', ')}`)
       }
       if (facility !== 'furnishing') facilities.add(facility)
     }
@@ -90,18 +91,19 @@ export function readFacilities(cell: string): Facility[] {
 
 export function readRooms(cell: string): UnitRow['rooms'] {
   const rooms = pieces(readProse(500)(cell).normalize('NFKC'), /[|;、\n]|,(?!\d)/)
-  if (rooms.length > MAX_ROOMS) throw new CellError(`has more than ${MAX_ROOMS} rooms`)
+  if (rooms.length > MAX_ROOMS) throw new ValueError(`has more than ${MAX_ROOMS} rooms`)
   return rooms.map((room) => {
     const [, name = '', area = ''] = /^(\D+)(?:\d[\s:=]+)?(\d.*)$/.exec(room) ?? []
     const kind = roomNamedIn(name)
-    if (!kind) throw new CellError(`has ${quoted(room)}; write each room as in bedroom:12.5`)
+    if (!kind) throw new ValueError(`has ${quoted(room)}; write each room as in bedroom:12.5`)
     return { kind, areaM2: readArea(area) }
   })
 }
 
 export function readPicturePath(cell: string): string {
-  if (/^https?:/i.test(cell)) throw new CellError('is a web address; give the path of a file')
-  if (cell.includes('DISPIMG(')) throw new CellError('is a pasted picture; give the path of a file')
+  if (/^https?:/i.test(cell)) throw new ValueError('is a web address; give the path of a file')
+  if (cell.includes('DISPIMG('))
+    throw new ValueError('is a pasted picture; give the path of a file')
   // Windows' "Copy as path" adds the quotes.
   return cell.replace(/^"|"$/g, '').replaceAll('\\', '/')
 }
@@ -109,6 +111,6 @@ export function readPicturePath(cell: string): string {
 export function readPicturePaths(cell: string): string[] {
   // A file's name may hold a comma, so one separates only after an extension.
   const paths = pieces(cell, /[|｜\n]|(?<=\.(?:jpe?g|png|webp|heic)"?)[,;，；、\s]/i)
-  if (paths.length > MAX_PHOTOS) throw new CellError(`has more than ${MAX_PHOTOS} photos`)
+  if (paths.length > MAX_PHOTOS) throw new ValueError(`has more than ${MAX_PHOTOS} photos`)
   return [...new Set(paths.map(readPicturePath))]
 }

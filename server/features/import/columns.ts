@@ -1,6 +1,7 @@
+import * as numbers from '@/lib/typed/numbers'
+
 import * as cells from './cells'
 import { readDay } from './dates'
-import * as numbers from './numbers'
 
 interface Column<Value = unknown> {
   /** The documented name first, then other spellings, separated by spaces. */

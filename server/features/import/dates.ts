@@ -3,9 +3,11 @@ import { formatISO } from 'date-fns/formatISO'
 import { isValid } from 'date-fns/isValid'
 import { parse } from 'date-fns/parse'
 
-import { CellError, complain, quoted } from './problems'
+import { ValueError } from '@/lib/typed/error'
+import { calendarDay, inOurCentury, numbersIn, yearFirstDay } from '@/lib/typed/yearFirst'
+
+import { complain, quoted } from './problems'
 import type { Sheet } from './sheet'
-import { calendarDay, inOurCentury, numbersIn, yearFirstDay } from './yearFirst'
 
 const EXCEL_DAY_ZERO = '1899-12-30'
 const WITH_ZONE = /^(\d{4})-(\d\d)-(\d\d)T[\d:.]+(Z|[+-]\d\d:?\d\d)$/
@@ -48,7 +50,7 @@ function spelledDay(text: string): Day | YearLastDate {
 
   const words = date.replace(/[\s,.-]+/g, ' ')
   const named = NAMED_MONTHS.map((form) => parse(words, form, new Date(2050, 0))).find(isValid)
-  if (!named) throw new CellError(`is not a date; ${ADVICE}`)
+  if (!named) throw new ValueError(`is not a date; ${ADVICE}`)
   return formatISO(named, { representation: 'date' })
 }
 

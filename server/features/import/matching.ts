@@ -4,13 +4,13 @@ import { dayOf, earlierDay, type Day } from '@qiju/core/calendar'
 import { sql, type SQL } from 'drizzle-orm'
 
 import { buildings, units } from '@/db/schema'
+import { numberKey } from '@/lib/typed/names'
 import type { Services } from '@/services'
 
 import { matchBuildings, type MatchedBuilding } from './buildings'
 import { AT_ONCE } from './dates'
 import { groupBy } from './groupBy'
 import { checkColumnsFor } from './header'
-import { numberKey } from './names'
 import { complain, quoted } from './problems'
 import type { Sheet, SheetRow } from './sheet'
 

@@ -4,9 +4,6 @@ import type { Sheet } from './sheet'
 /** Stands for a formula that a workbook holds without its result. */
 export const UNCALCULATED = '#UNCALCULATED!'
 
-/** A cell's value cannot be used. The message reads on from the quoted value. */
-export class CellError extends Error {}
-
 export interface Problem {
   line: number
   /** As the sheet's header spells it. */

@@ -1,6 +1,8 @@
+import { ValueError } from '@/lib/typed/error'
+
 import { columnOf, type Field, type Values } from './columns'
 import type { Header } from './header'
-import { CellError, quoted, UNCALCULATED } from './problems'
+import { quoted, UNCALCULATED } from './problems'
 import type { Sheet } from './sheet'
 
 export type RowReader = (row: string[], line: number) => void
@@ -13,30 +15,30 @@ const FORMULA_ERROR = /^#(N\/A|[A-Z/0]+[!?]|#+)$/
 const UNSTORABLE = /[\0-\x08\x0e-\x1f\x7f\ufffd\p{Cs}]/u
 const REMEMBERED_CELLS = 5000
 
-/** The value, a `CellError`, or undefined where the cell says nothing. */
+/** The value, a `ValueError`, or undefined where the cell says nothing. */
 function readCell(field: Field, typed: string): unknown {
   const { read, empty } = columnOf(field)
   // ="0201" and '0201 are how people stop a spreadsheet from dropping the zero.
   const cell = typed.replace(/^="(.*)"$|^'(\d.*)$/, '$1$2')
   if (empty !== undefined && (cell === '' || NOTHING.test(cell))) return cell ? empty : undefined
   if (cell === '') {
-    return new CellError(
+    return new ValueError(
       field === 'building' ? 'is empty; if its cell is merged, save the file as xlsx' : 'is empty'
     )
   }
   if (cell === UNCALCULATED) {
-    return new CellError('is a formula with no result; open the file in a spreadsheet and save it')
+    return new ValueError('is a formula with no result; open the file in a spreadsheet and save it')
   }
   try {
-    if (FORMULA_ERROR.test(cell)) throw new CellError('is a spreadsheet error')
+    if (FORMULA_ERROR.test(cell)) throw new ValueError('is a spreadsheet error')
     if (UNSTORABLE.test(cell)) {
-      throw new CellError('has an unreadable character; save the file as CSV UTF-8 or xlsx')
+      throw new ValueError('has an unreadable character; save the file as CSV UTF-8 or xlsx')
     }
-    if (NOTHING.test(cell) && field !== 'depositCents') throw new CellError('is not a value')
+    if (NOTHING.test(cell) && field !== 'depositCents') throw new ValueError('is not a value')
     return read(cell)
   } catch (error) {
-    if (!(error instanceof CellError)) throw error
-    return new CellError(`${quoted(typed)} ${error.message}`)
+    if (!(error instanceof ValueError)) throw error
+    return new ValueError(`${quoted(typed)} ${error.message}`)
   }
 }
 
@@ -76,14 +78,14 @@ export function rowReader(sheet: Sheet, header: Header): RowReader {
       const cell = row[position] ?? ''
       let value = known.get(cell)
       if (value === undefined && DITTO.test(cell)) {
-        value = column.above ?? new CellError(`${quoted(cell)} has no value above it`)
+        value = column.above ?? new ValueError(`${quoted(cell)} has no value above it`)
       } else if (value === undefined) {
         value = readCell(field, cell)
         if (known.size < REMEMBERED_CELLS) known.set(cell, value)
       }
       column.above = value
-      if (value instanceof CellError) complain(name, value.message)
-      values[field] = value instanceof CellError ? undefined : value
+      if (value instanceof ValueError) complain(name, value.message)
+      values[field] = value instanceof ValueError ? undefined : value
     }
     const { depositCents: deposit, rentCents } = values as Values
     if (typeof deposit === 'object') {

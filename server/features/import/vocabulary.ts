@@ -1,12 +1,6 @@
 import type { Facility, Layout, Orientation } from '@qiju/core/model'
 
-/** What is left of a name once width, case, spacing and punctuation are set aside. */
-export function folded(text: string): string {
-  return text
-    .normalize('NFKC')
-    .toLowerCase()
-    .replace(/[\s\p{Cf}\p{P}]/gu, '')
-}
+import { folded } from '@/lib/typed/names'
 
 export interface Vocabulary<Term extends string> {
   terms: Term[]

@@ -8,12 +8,12 @@ import { MINUTE_MS } from '@qiju/core/calendar'
 import { Unzip, UnzipInflate } from 'fflate'
 
 import { OperatorError } from '@/lib/errors'
+import { folded } from '@/lib/typed/names'
 
 import { holdsUnits } from './header'
 import { MAX_UNPACKED_MB, MEGABYTE } from './limits'
 import { readMarkup, type Parts } from './markup'
 import { quoted } from './problems'
-import { folded } from './vocabulary'
 
 // Deflate expands at most a thousandfold, so no chunk can overshoot the limit by much.
 const CHUNK_BYTES = 16 * 1024

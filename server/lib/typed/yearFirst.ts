@@ -2,12 +2,12 @@ import type { Day } from '@qiju/core/calendar'
 import { formatISO } from 'date-fns/formatISO'
 import { isExists } from 'date-fns/isExists'
 
-import { CellError } from './problems'
+import { ValueError } from './error'
 
 const YEAR_FIRST = /^(\d{4}) ?[-/.年] ?(\d\d?) ?[-/.月] ?(\d\d?) ?[日号]?$|^(\d{4})(\d\d)(\d\d)$/
 
 export function calendarDay(year: number, month: number, day: number): Day {
-  if (!isExists(year, month - 1, day)) throw new CellError('is not a day of the calendar')
+  if (!isExists(year, month - 1, day)) throw new ValueError('is not a day of the calendar')
   return formatISO(new Date(year, month - 1, day), { representation: 'date' })
 }
 
@@ -23,6 +23,6 @@ export function yearFirstDay(text: string): Day | null {
 
 /** Any other year is a slip of the finger. */
 export function inOurCentury(day: Day): Day {
-  if (day < '2000' || day >= '2100') throw new CellError('is not in the years 2000 to 2099')
+  if (day < '2000' || day >= '2100') throw new ValueError('is not in the years 2000 to 2099')
   return day
 }

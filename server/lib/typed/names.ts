@@ -1,7 +1,13 @@
 // Which stored building or unit a typed name means.
 import type { BuildingRow } from '@/db/schema'
 
-import { folded } from './vocabulary'
+/** What is left of a name once width, case, spacing and punctuation are set aside. */
+export function folded(text: string): string {
+  return text
+    .normalize('NFKC')
+    .toLowerCase()
+    .replace(/[\s\p{Cf}\p{P}]/gu, '')
+}
 
 export const nameKey = (name: string): string =>
   name.normalize('NFKC').toLowerCase().replace(/\s/g, '')

@@ -1,7 +1,7 @@
-// Amounts and counts as people write them. Each reader throws `CellError`.
+// Amounts and counts as people write them. Each reader throws `ValueError`.
 import { yuanToCents } from '@qiju/core/money'
 
-import { CellError } from './problems'
+import { ValueError } from './error'
 
 export const MAX_YUAN = 1_000_000
 const MOST_MONTHS = 12
@@ -31,23 +31,23 @@ export function inDigits(cell: string): string {
 /** Nothing here has three decimals, so `3,000` can only be thousands and `27,2` only a decimal. */
 function hundredths(text: string): number {
   if (/^\d{1,3}\.\d{3}$/.test(text)) {
-    throw new CellError('could be thousands or three decimals; write it as in 3200 or 42.55')
+    throw new ValueError('could be thousands or three decimals; write it as in 3200 or 42.55')
   }
   const plain = /^\d{1,3}([,'’]\d{3})+(\.\d+)?$/.test(text)
     ? text.replace(/[,'’]/g, '')
     : text.replace(/\.(?=\d{3}[.,])/g, '').replace(/,(?=\d\d?$)/, '.')
   const value = yuanToCents(plain.replace(/(\.\d\d)0+$/, '$1'))
-  if (value === null) throw new CellError('is not a number with at most two decimals')
+  if (value === null) throw new ValueError('is not a number with at most two decimals')
   return value
 }
 
 function within(value: number, least: number, most: number, unit = ''): number {
-  if (value < least || value > most) throw new CellError(`is not from ${least} to ${most}${unit}`)
+  if (value < least || value > most) throw new ValueError(`is not from ${least} to ${most}${unit}`)
   return value
 }
 
 function wholeNumber(text: string): number {
-  if (!/^-?\d+([.,]0{1,2})?$/.test(text)) throw new CellError('is not a whole number')
+  if (!/^-?\d+([.,]0{1,2})?$/.test(text)) throw new ValueError('is not a whole number')
   return parseInt(text)
 }
 
@@ -67,7 +67,7 @@ export function readYuan(cell: string, leastYuan: number): number {
 function readPrice(cell: string, leastYuan: number, advice: string): number {
   const cents = readYuan(cell, leastYuan)
   if (cents > 0 && cents <= MOST_MONTHS * 100 && !/[¥元]/.test(compact(cell))) {
-    throw new CellError(`is too small to be taken for yuan; write it as in ${advice}`)
+    throw new ValueError(`is too small to be taken for yuan; write it as in ${advice}`)
   }
   return cents
 }
