@@ -111,6 +111,29 @@ test('both views and Back keep the place', async ({ page, server }) => {
   await expect.poll(() => homeAt(page, '2,260.00').boundingBox()).toEqual(position)
 })
 
+test('a home that is opened as the list stops leaves the list drawn', async ({ page, server }) => {
+  await addHomes(server, 40)
+  await openApp(page)
+  await scrollTo(page, '2,250.00')
+  const home = homeAt(page, '2,250.00')
+  await home.click()
+  await button(page, 'Back').click()
+
+  // The detail's code is now loaded, so it covers the list before the scroll is reported as over.
+  await list(page).evaluate(
+    (scroller, link) => {
+      scroller.addEventListener('scroll', () => link.click(), { once: true })
+      scroller.scrollBy(0, 5)
+    },
+    await home.elementHandle()
+  )
+  await expect(button(page, 'Book viewing')).toBeVisible()
+  await page.waitForTimeout(300)
+  await button(page, 'Back').click()
+  await page.waitForTimeout(300)
+  await expect(home).toBeInViewport()
+})
+
 test('the feed opens at the first home while more pages are to come', async ({ page, server }) => {
   await addHomes(server, 21)
   await openApp(page)

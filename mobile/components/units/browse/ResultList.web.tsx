@@ -3,6 +3,8 @@ import { useScrollToTop } from '@react-navigation/native'
 import { type ReactElement, useCallback, useRef } from 'react'
 import { FlatList, View } from 'react-native'
 
+import { useScrollAfterCover } from '@/components/common/useScrollAfterCover'
+
 import { useMousePaging } from '../photos/mouse'
 import { type ResultListProps, useResultListProps } from './resultListProps'
 
@@ -16,6 +18,7 @@ export function ResultList(props: ResultListProps): ReactElement {
   const { rowHeight, paged = false, header } = props
   const list = useRef<FlatList<UnitSummary>>(null)
   const headerHeight = useRef(0)
+  const onLayout = useScrollAfterCover(list)
   useScrollToTop(list)
   useMousePaging(paged ? list : NO_SCROLLER, 'y')
 
@@ -37,6 +40,7 @@ export function ResultList(props: ResultListProps): ReactElement {
     <FlatList
       {...useResultListProps(props)}
       ref={list}
+      onLayout={onLayout}
       tabIndex={0}
       ListHeaderComponent={measuredHeader}
       getItemLayout={(_, index) => ({

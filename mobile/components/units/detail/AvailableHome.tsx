@@ -72,7 +72,10 @@ export function AvailableHome({ unit, isSavedCopy }: AvailableHomeProps): ReactE
         tabIndex={0}
         showsVerticalScrollIndicator={false}
         scrollEventThrottle={32}
-        onScroll={({ nativeEvent }) => setIsPastPhoto(nativeEvent.contentOffset.y > photoEnd)}>
+        onScroll={({ nativeEvent: { contentOffset, layoutMeasurement } }) => {
+          // On the web, a screen that another covers reports zeros.
+          if (layoutMeasurement.height > 0) setIsPastPhoto(contentOffset.y > photoEnd)
+        }}>
         <View>
           <UnitPhotos
             {...hero}
