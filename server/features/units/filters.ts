@@ -1,7 +1,8 @@
 import type { Day } from '@qiju/core/calendar'
 import { FACILITIES, type Facility, type Layout, type Orientation } from '@qiju/core/model'
 import { MAX_AREA_M2, type UnitFilters } from '@qiju/core/search'
-import { sql, type SQL } from 'drizzle-orm'
+import { and, sql, type SQL } from 'drizzle-orm'
+import type { PgColumn } from 'drizzle-orm/pg-core'
 
 import { buildings, units } from '@/db/schema'
 
@@ -83,12 +84,26 @@ export const buildingMatches = sql`(${operand('buildingId')} is null or ${buildi
   and (${operand('district')} is null or ${buildings.district} = ${operand('district')})
   and (${operand('patterns')} is null or ${hasWords})`
 
-export const unitMatches = sql`${units.status} = 'available'
-  and ${units.rentCents} between ${operand('minRent')} and ${operand('maxRent')}
-  and ${units.areaDm2} between ${operand('minArea')} and ${operand('maxArea')}
-  and ${units.availableFrom} between ${operand('firstDay')} and ${operand('lastDay')}
-  and (${operand('layout')} is null or ${units.layout} = ${operand('layout')})
-  and (${operand('orientations')} is null
-    or ${units.orientation} = any (${operand('orientations')}))
-  and (${operand('facilityBits')} is null
-    or ${units.facilityBits} & ${operand('facilityBits')} = ${operand('facilityBits')})`
+const RANGES = [
+  [units.rentCents, 'minRent', 'maxRent'],
+  [units.areaDm2, 'minArea', 'maxArea'],
+  [units.availableFrom, 'firstDay', 'lastDay']
+] as const
+
+/**
+ * The planner takes a range with hidden ends as narrow, and one with a single end as wide. With
+ * three narrow ranges it would pick any of three indexes, so `is true` unpairs all but the walk's.
+ */
+export function unitMatches(walked: PgColumn): SQL {
+  const ranges = RANGES.map(([column, min, max]) =>
+    column === walked
+      ? sql`${column} between ${operand(min)} and ${operand(max)}`
+      : sql`${column} <= ${operand(max)} and (${column} >= ${operand(min)}) is true`
+  )
+  return sql`${units.status} = 'available' and ${and(...ranges)}
+    and (${operand('layout')} is null or ${units.layout} = ${operand('layout')})
+    and (${operand('orientations')} is null
+      or ${units.orientation} = any (${operand('orientations')}))
+    and (${operand('facilityBits')} is null
+      or ${units.facilityBits} & ${operand('facilityBits')} = ${operand('facilityBits')})`
+}

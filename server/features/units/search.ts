@@ -50,7 +50,7 @@ function candidates(grouping: Grouping, { sort, resumes, isPage }: Walk): SQL {
   const walk = (groups: SQL, inGroup: SQL, most = limit): SQL => sql`select groups.key, walked.*
     from ${groups} groups cross join lateral (
       select ${column} as value, ${units.id} from ${units}
-      where ${inGroup} and ${resumes ? afterPosition : undefined} ${unitMatches}
+      where ${inGroup} and ${resumes ? afterPosition : undefined} ${unitMatches(column)}
       order by ${column} ${direction}, ${units.id} ${direction} limit ${most}
     ) walked`
   const inLayout = sql`${units.layout} = groups.key`
