@@ -44,13 +44,16 @@ export async function openTill(
       callback: (notice?: Parameters<ReturnType<typeof sandbox>['buildCallback']>[1]) =>
         sandbox().buildCallback(outTradeNo, notice),
       read: async () => only((await attemptsOf(server.db, bill.id)).filter((one) => one.id === id)),
-      refundInConsole: (refundCents = bill.amountCents) =>
-        server.services.providers[channel].refund({
+      /** Waits for the provider's notice of it, which would otherwise race the test's next step. */
+      refundInConsole: async (refundCents = bill.amountCents) => {
+        await server.services.providers[channel].refund({
           outTradeNo,
           outRefundNo: `X${refundCents}${outTradeNo}`,
           refundCents,
           totalCents: bill.amountCents
-        }),
+        })
+        await sandbox().deliverDue()
+      },
       trade: () => sandbox().ledger.find(outTradeNo)!,
       centsAtProvider: () => heldCents(sandbox().ledger.find(outTradeNo)!),
       alerts: async () =>
