@@ -50,6 +50,9 @@ interface Point {
 export async function touch(page: Page, ...fingers: [from: Point, to: Point][]) {
   const input = await page.context().newCDPSession(page)
   const steps = 10
+  // Timed as a finger moves, since the fling's speed would otherwise follow the machine's load.
+  const start = Date.now()
+  const timeOf = (step: number) => (start + step * 30) / 1000
   for (let step = 0; step <= steps; step++) {
     const touchPoints = fingers.map(([from, to], id) => ({
       id,
@@ -58,10 +61,16 @@ export async function touch(page: Page, ...fingers: [from: Point, to: Point][]) 
     }))
     await input.send('Input.dispatchTouchEvent', {
       type: step === 0 ? 'touchStart' : 'touchMove',
-      touchPoints
+      touchPoints,
+      timestamp: timeOf(step)
     })
+    await page.waitForTimeout(30)
   }
-  await input.send('Input.dispatchTouchEvent', { type: 'touchEnd', touchPoints: [] })
+  await input.send('Input.dispatchTouchEvent', {
+    type: 'touchEnd',
+    touchPoints: [],
+    timestamp: timeOf(steps + 1)
+  })
   await input.detach()
 }
 
