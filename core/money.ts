@@ -22,3 +22,7 @@ export function formatMoney(cents: number): string {
 export function prorate(cents: number, parts: number, whole: number): number {
   return Number((2n * BigInt(cents) * BigInt(parts) + BigInt(whole)) / (2n * BigInt(whole)))
 }
+
+export function sumAmounts(items: readonly { amountCents: number }[]): number {
+  return items.reduce((sum, { amountCents }) => sum + amountCents, 0)
+}

@@ -1,3 +1,4 @@
+import { sumAmounts } from '@qiju/core/money'
 import { isOwed } from '@qiju/core/payments'
 import type { ReactElement } from 'react'
 import { useTranslation } from 'react-i18next'
@@ -10,9 +11,6 @@ import { Empty } from '@/components/common/Empty'
 import { QueryView } from '@/components/common/QueryView'
 import { Screen } from '@/components/common/Screen'
 import { useRentSchedule } from '@/hooks/bills'
-
-const centsOf = (rents: { amountCents: number }[]): number =>
-  rents.reduce((sum, rent) => sum + rent.amountCents, 0)
 
 export default function RentSchedule(): ReactElement {
   const { t } = useTranslation('bills')
@@ -35,8 +33,8 @@ export default function RentSchedule(): ReactElement {
             <>
               <Total
                 label={`${t('schedule.remaining')} · ${t('schedule.count', { count: coming.length })}`}
-                cents={centsOf(coming)}
-                heldCents={centsOf(coming.filter(({ bill }) => bill?.providerHasMoney))}
+                cents={sumAmounts(coming)}
+                heldCents={sumAmounts(coming.filter(({ bill }) => bill?.providerHasMoney))}
               />
               <View>
                 {coming.map((rent, index) => (

@@ -3,7 +3,7 @@ import { resolve } from 'node:path'
 
 import { dayOf, wallClockOf } from '@qiju/core/calendar'
 import { CHANNELS } from '@qiju/core/model'
-import { formatMoney } from '@qiju/core/money'
+import { formatMoney, sumAmounts } from '@qiju/core/money'
 import type { Command } from 'commander'
 import { z } from 'zod'
 
@@ -29,8 +29,7 @@ function totalsOf<Item extends { amountCents: number }>(
   items: Item[],
   isRefund: (item: Item) => boolean
 ): string {
-  const total = (part: Item[]): string =>
-    `${part.length} (${formatMoney(part.reduce((sum, { amountCents }) => sum + amountCents, 0))})`
+  const total = (part: Item[]): string => `${part.length} (${formatMoney(sumAmounts(part))})`
   return `payments ${total(items.filter((item) => !isRefund(item)))}, refunds ${total(items.filter(isRefund))}`
 }
 

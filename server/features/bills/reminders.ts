@@ -1,6 +1,6 @@
 import { addDays, dayOf, timeOf, type Day } from '@qiju/core/calendar'
 import type { BillType, Language } from '@qiju/core/model'
-import { formatMoney } from '@qiju/core/money'
+import { formatMoney, sumAmounts } from '@qiju/core/money'
 import { sql } from 'drizzle-orm'
 
 import type { Services } from '@/services'
@@ -38,7 +38,7 @@ function digest(first: Reminder, others: Reminder[]): Message {
   const name = BILL_NAMES[first.type]
   const amount = formatMoney(first.amountCents)
   const count = others.length
-  const rest = formatMoney(others.reduce((sum, other) => sum + other.amountCents, 0))
+  const rest = formatMoney(sumAmounts(others))
   const more = {
     zh: `另有 ${count} 笔账单待付，共 ${rest}。`,
     en: ` ${count} more ${count === 1 ? 'bill' : 'bills'} to pay: ${rest}.`

@@ -2,6 +2,7 @@ import type { ScheduledRent } from '@qiju/core/api/bills'
 import { isBillFor } from '@qiju/core/billPlan'
 import { rentBilledOn, rentDraft } from '@qiju/core/bills'
 import { dayOf } from '@qiju/core/calendar'
+import { sumAmounts } from '@qiju/core/money'
 import { rentPeriods } from '@qiju/core/rent'
 import { and, desc, eq, getTableColumns, inArray, not, sql } from 'drizzle-orm'
 
@@ -53,9 +54,7 @@ export async function rentScheduleOf(
     return rentPeriods(terms).map((period) => {
       const own = rents.filter((rent) => rent.contractId === lease.id && isBillFor(period, rent))
       const [bill] = own
-      const billedCents = own
-        .filter((rent) => rent.status !== 'void')
-        .reduce((sum, rent) => sum + rent.amountCents, 0)
+      const billedCents = sumAmounts(own.filter((rent) => rent.status !== 'void'))
       return {
         ...period,
         contractId: lease.id,
